@@ -5,7 +5,7 @@ module.exports = defineConfig({
   testDir: "e2e",
   globalSetup: "./e2e/support/buildSites.js",
   fullyParallel: true,
-  workers: 2,
+  workers: "75%",
   timeout: 120000,
   expect: { timeout: 15000 },
   forbidOnly: Boolean(process.env.CI),

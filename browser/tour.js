@@ -146,6 +146,10 @@ async function tour(user, stop) {
   await stop("undo-question");
   await tap("Bring back");
   await text("Restore undone").waitFor();
+  await user.restore(path.join(BACKUPS, "good-reference.json"));
+  await tap("Undo restore");
+  await page.getByTestId("kept-row").first().waitFor();
+  await stop("kept-sets");
 }
 
 module.exports = { BACKUPS, tour };

@@ -79,3 +79,19 @@ test("a quick tap elsewhere, or on the same key, works at once", async ({ user, 
   await tapWithoutWaiting(view("Metric"), view("Imperial"));
   await expect(view("Imperial")).toBeChecked();
 });
+
+test("a double tap on the next value field presses no offer that appears there", async ({
+  user,
+  page,
+}) => {
+  await user.startItem("Shelf", "Storage");
+  for (const typed of ["1,200", "-5"]) {
+    await user.field("Value 1").fill(typed);
+    await expect(page.getByTestId("tap-shield")).toHaveCount(0);
+    const { x, y, height } = await user.field("Value 2").boundingBox();
+    for (let count = 0; count < 2; count++) await page.mouse.click(x + 8, y + height * 0.8);
+    await expect(user.field("Value 2")).toBeFocused();
+    await expect(user.field("Value 1")).toHaveValue(typed);
+    await expect(user.button("Unit 1")).toContainText("cm");
+  }
+});

@@ -52,3 +52,18 @@ test("a database with its header overwritten gives way to a backup", async ({ us
   await page.reload();
   await expect(user.rows()).toHaveCount(3);
 });
+
+test.describe("at 320×568", () => {
+  test.use({ viewport: { width: 320, height: 568 } });
+
+  test("a refused file's message is in sight", async ({ user }) => {
+    await user.subscribe();
+    await user.tap("Backup");
+    await user.pickFile("Restore from file", path.join(BACKUPS, "bad-cut-short.json"));
+    await expect(user.page.getByRole("alert")).toBeInViewport({ ratio: 1 });
+    await user.tap("Back");
+    await user.tap("Import");
+    await user.pickFile("Choose file", REFERENCE);
+    await expect(user.page.getByRole("alert")).toBeInViewport({ ratio: 1 });
+  });
+});

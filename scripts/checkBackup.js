@@ -2,9 +2,11 @@
 import { createHash } from "node:crypto";
 import path from "node:path";
 import { parseArgs } from "node:util";
+import { recordWriter } from "@/repositories/tables";
 import { BACKUP_FORMAT, summaryLines } from "@/rules/backup/format";
 import { readBackup, readForRestore } from "@/rules/backup/reader";
-import { photoRecord, RECORD_OF_ROW } from "@/rules/backup/records";
+import { photoRecord } from "@/rules/backup/records";
+import { isoDay } from "@/rules/dates";
 import { describeFailure, failureCode } from "@/rules/errors";
 import { chunksOfFile } from "./fileChunks";
 
@@ -19,7 +21,7 @@ const sortedBy = (key, records) =>
 const byItem = (rows) => sortedBy("itemId", sortedBy("position", rows));
 
 function asRestored({ version, createdAt, rows, settings, damagedPhotos }) {
-  const recordsOf = (key, sorted) => sorted(rows[key]).map((row) => RECORD_OF_ROW[key](row));
+  const recordsOf = (key, sorted) => sorted(rows[key]).map((row) => recordWriter(key)(row));
   const byId = (list) => sortedBy("id", list);
   return {
     format: BACKUP_FORMAT,
@@ -45,7 +47,7 @@ async function main() {
   const file = path.resolve(process.env.INIT_CWD ?? "", positionals[0]);
   // As in the app, the check comes first: a file past a limit never gets to fill the memory.
   const summary = await readBackup(chunksOfFile(file));
-  if (!values.json) return summaryLines(summary).join("\n");
+  if (!values.json) return summaryLines(summary, isoDay).join("\n");
   return JSON.stringify(asRestored(await readForRestore(chunksOfFile(file), sha256)), null, 2);
 }
 

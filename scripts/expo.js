@@ -18,6 +18,8 @@ function startsOnline() {
 }
 
 process.env.EXPO_NO_TELEMETRY ??= "1";
+// Or Expo Go would fetch parts of the app at their first use, which fails away from the computer.
+process.env.EXPO_NO_METRO_LAZY ??= "1";
 process.env.EXPO_OFFLINE ??= process.argv[2] === "start" && startsOnline() ? "0" : "1";
 
 require(CLI);

@@ -1,15 +1,12 @@
 import { TOP_ENTRIES } from "@/rules/entries";
 import { failureCode } from "@/rules/errors";
-import { sameData } from "@/rules/sameData";
 import { keepListTop, loadCollection, loadEntries } from "@/services/launch";
 import { showAllEntries, showCollection, useItemStore } from "@/stores/useItemStore";
-import { useKeptStore } from "@/stores/useKeptStore";
 import { useLaunchStore } from "@/stores/useLaunchStore";
 import { stopSelecting } from "@/stores/useSelectionStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
-export function showStoredData({ settings, kept, asideSince, ...collection }) {
-  useKeptStore.setState({ kept, asideSince });
+export function showStoredData({ settings, ...collection }) {
   useSettingsStore.setState(settings);
   stopSelecting();
   showCollection(collection);
@@ -22,22 +19,19 @@ export const showUnreadable = (error) =>
 /** After a restore. Old rows must not stay on screen as if they were the new ones. */
 export const reloadCollection = () => loadCollection().then(showStoredData, showUnreadable);
 
-let keptTop = null;
-
-// Only a cache: without it the next launch reads every entry first, and a stale order lasts a moment.
-function noteListTop({ entries, unreadCount }) {
-  if (entries.length < TOP_ENTRIES) return;
+// Only a cache: without it the next launch reads every entry first.
+function noteListTop(entries) {
+  if (!entries || entries.length < TOP_ENTRIES) return;
   const { sortKey } = useSettingsStore.getState();
-  const top = { sortKey, ids: entries.slice(0, TOP_ENTRIES).map(({ id }) => id) };
-  if (unreadCount === 0 && !sameData(top, keptTop)) keepListTop(top).catch(() => {});
-  keptTop = top;
+  keepListTop({ sortKey, ids: entries.slice(0, TOP_ENTRIES).map(({ id }) => id) }).catch(() => {});
 }
 
 /** Once the first screen is drawn: reads the rest of the list, and keeps its top noted. Gives the way to stop. */
 export function completeList() {
-  noteListTop(useItemStore.getState());
-  if (useItemStore.getState().unreadCount > 0) loadEntries().then(showAllEntries, showUnreadable);
+  const { entries } = useItemStore.getState();
+  if (entries) noteListTop(entries);
+  else loadEntries().then(showAllEntries, showUnreadable);
   return useItemStore.subscribe(
-    (state, before) => state.entries !== before.entries && noteListTop(state),
+    (state, before) => state.entries !== before.entries && noteListTop(state.entries),
   );
 }

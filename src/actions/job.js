@@ -1,13 +1,7 @@
 // One long job at a time, with its progress and its outcome.
 import { t } from "@/constants/strings";
 import { describeFailure, failureCode } from "@/rules/errors";
-import {
-  askUser,
-  closeOverlay,
-  hideResult,
-  tellFailure,
-  tellUser,
-} from "@/stores/useFeedbackStore";
+import { askUser, hideResult, tellFailure, tellUser } from "@/stores/useFeedbackStore";
 import { useJobStore } from "@/stores/useJobStore";
 
 // Progress is shown in steps of this many percent, since each one costs a render.
@@ -29,7 +23,7 @@ export function stopJob() {
   setState({ progress: { step: "stopping", percent: progress?.percent ?? 0 } });
 }
 
-export async function askToStopJob() {
+async function askAndStop() {
   const shouldStop = await askUser({
     icon: "progress-close",
     title: t("backup.stopTitle"),
@@ -39,6 +33,13 @@ export async function askToStopJob() {
   });
   if (shouldStop) stopJob();
   return shouldStop;
+}
+
+/** The job waits at its next checkpoint for the answer. */
+export function askToStopJob() {
+  const pause = askAndStop().finally(() => setState({ pause: null }));
+  setState({ pause });
+  return pause;
 }
 
 /** A question in mid-job, during which nothing is working. */
@@ -60,18 +61,29 @@ export async function startJob(flow, fallback, navigation) {
     const message = await flow({
       signal: stopper.signal,
       onProgress: showProgress,
+      pause: () => getState().pause,
       isRecovery: !navigation,
     });
     if (message) tellUser(message);
   } catch (error) {
+    // If the answer is to leave, the failure has to be told elsewhere.
+    const hasLeft = await getState().pause;
     const code = failureCode(error);
-    if (code === "cancelled" || navigation?.isFocused() === false) tellFailure(error, fallback);
+    if (hasLeft || code === "cancelled" || navigation?.isFocused() === false)
+      tellFailure(error, fallback);
     else if (code === "needsPremium") navigation.navigate("Paywall");
     else setState({ failure: describeFailure(error, fallback) });
   }
-  // A question whether to stop has lost its point.
-  if (!stopper.signal.aborted) closeOverlay();
   setState({ stopper: null, progress: null });
 }
+
+/** A tab has no place that keeps a failure, so it is told as the outcome. */
+export const startJobOnTab = (flow, fallback) =>
+  startJob((job) =>
+    flow(job).catch((error) => {
+      const { title, detail } = describeFailure(error, fallback);
+      return detail ? `${title}. ${detail}` : title;
+    }),
+  );
 
 export const forgetJobFailure = () => setState({ failure: null });

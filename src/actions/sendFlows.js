@@ -1,7 +1,6 @@
 // Each flow takes a job and gives the message for its outcome, if it needs one.
-import { startJob } from "@/actions/job";
+import { startJobOnTab } from "@/actions/job";
 import { t } from "@/constants/strings";
-import { describeFailure } from "@/rules/errors";
 import { sendAsCsv } from "@/services/send/asCsv";
 import { sendAsPdf } from "@/services/send/asPdf";
 import { sendAsText } from "@/services/send/asText";
@@ -15,11 +14,5 @@ const FLOWS = {
   },
 };
 
-// No screen of its own keeps a failure, so it is told as the outcome.
-function asMessage(error) {
-  const { title, detail } = describeFailure(error, "sendFailed");
-  return detail ? `${title}. ${detail}` : title;
-}
-
 export const runSend = (format, ids, view) =>
-  startJob((job) => FLOWS[format](ids, view, job).catch(asMessage));
+  startJobOnTab((job) => FLOWS[format](ids, view, job), "sendFailed");

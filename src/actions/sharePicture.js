@@ -1,6 +1,6 @@
 import { LIMITS } from "@/constants/limits";
 import { planSharedPicture, sharedPictureName } from "@/rules/arrows/sharedPicture";
-import { sendPicture } from "@/services/sharedPicture";
+import { sendPicture } from "@/services/photo/sharedPicture";
 import { tellFailure } from "@/stores/useFeedbackStore";
 
 /** `draw(layout)` resolves with the element that shows the marks. */

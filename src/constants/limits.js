@@ -10,7 +10,7 @@ export const LIMITS = {
   value: 100000,
   radiusMin: 50,
   radiusMax: 5000,
-  keptDays: 7,
+  keptSets: 5,
   backupItems: 100000,
   backupRecordMegabytes: 20,
   backupRecordValues: 10000,

@@ -8,4 +8,6 @@ export const TRANSFER_LIMITS = {
   textCharacters: 100000,
   pdfItems: 500,
   pdfPhotos: 300,
+  // Android encodes the page once more, and refuses it above 20 MiB.
+  pdfMegabytes: 14,
 };

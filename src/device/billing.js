@@ -31,18 +31,17 @@ export function createBilling(cached) {
 
   async function sell(method, usual) {
     const result = await answer(method, usual);
-    if (["purchased", "restored"].includes(result.status) && !isPremium()) {
-      expiresAt = dayjs().add(PERIOD_DAYS, "day").toISOString();
-    }
-    return result;
+    if (!["purchased", "restored"].includes(result.status)) return result;
+    if (!isPremium()) expiresAt = dayjs().add(PERIOD_DAYS, "day").toISOString();
+    return { expiresAt, ...result };
   }
 
   return {
     /** The price, as the store words it. */
     getProduct: () => answer("getProduct", () => t("localBilling.price")),
-    /** `{ status: "purchased" | "cancelled" }` or `{ status: "failed", reason }`. */
+    /** `{ status: "purchased", expiresAt }`, `{ status: "cancelled" }` or `{ status: "failed", reason }`. */
     purchase: () => sell("purchase", () => ({ status: "purchased" })),
-    /** `{ status: "restored" | "nothing" }` or `{ status: "failed", reason }`. */
+    /** `{ status: "restored", expiresAt }`, `{ status: "nothing" }` or `{ status: "failed", reason }`. */
     restore: () => sell("restore", () => ({ status: isPremium() ? "restored" : "nothing" })),
     /** `{ isPremium, expiresAt }`, the date as ISO text or null. */
     getEntitlement: () => answer("getEntitlement", () => ({ isPremium: isPremium(), expiresAt })),

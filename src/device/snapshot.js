@@ -16,7 +16,10 @@ async function stageAndCapture(picture) {
     const shown = new Promise((onShown, onError) =>
       stageStore.setState({ scene: { ...picture, onShown, onError } }),
     );
-    return await captureRef(await withinTime(shown, PATIENCE), CAPTURE);
+    return await withinTime(
+      shown.then((view) => captureRef(view, CAPTURE)),
+      PATIENCE,
+    );
   } finally {
     stageStore.setState({ scene: null });
   }

@@ -22,6 +22,7 @@ const Editor = onDemand(() => import("@/screens/EditorScreen"));
 const Photo = onDemand(() => import("@/screens/PhotoScreen"));
 const Arrows = onDemand(() => import("@/screens/ArrowsScreen"));
 const Backup = onDemand(() => import("@/screens/BackupScreen"));
+const KeptData = onDemand(() => import("@/screens/KeptDataScreen"));
 const Import = onDemand(() => import("@/screens/ImportScreen"));
 const CategoryEditor = onDemand(() => import("@/screens/CategoryEditorScreen"));
 const Fit = onDemand(() => import("@/screens/FitScreen"));
@@ -110,6 +111,7 @@ export function AppNavigator() {
           options={titled("plan.premium")}
         />
         <Stack.Screen name="Backup" component={Backup} options={titled("settings.backup")} />
+        <Stack.Screen name="KeptData" component={KeptData} options={titled("kept.title")} />
         <Stack.Screen name="Import" component={Import} options={titled("import.title")} />
         <Stack.Screen
           name="Categories"

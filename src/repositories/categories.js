@@ -1,5 +1,5 @@
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
-import { rowsAsJson, selectJson, upsertRows } from "@/repositories/tables";
+import { rowsAsJson, selectJson, upsertRows } from "@/repositories/rows";
 
 export const selectCustomCategories = (db) =>
   selectJson(db, rowsAsJson("categories", "WHERE NOT isBuiltIn"));

@@ -9,6 +9,7 @@ import {
   numberInUse,
   openDatabaseFile,
 } from "@/repositories/databaseFiles";
+import { alignTwins } from "@/repositories/keptSets";
 import { MIGRATIONS } from "@/repositories/migrations";
 import { AppFailure, failureCode } from "@/rules/errors";
 import { createTurns } from "@/rules/turns";
@@ -17,13 +18,27 @@ import { createTurns } from "@/rules/turns";
 const OPTIONS = "PRAGMA journal_mode = WAL; PRAGMA foreign_keys = ON; PRAGMA cache_size = -65536";
 
 let connection = null;
+let isTrusted = false;
 const inTurn = createTurns();
+
+/** Whether the database has opened as this version's, and has shown no damage since. */
+export const isDatabaseTrusted = () => isTrusted;
+
+/** Asks SQLite about one table with its indexes, or else about all. */
+export async function isSound(db, table) {
+  const check = `PRAGMA integrity_check(${table ?? 1})`;
+  const answer = await db.getFirstAsync(check).catch(() => null);
+  return answer?.integrity_check === "ok";
+}
 
 // An error's wording differs by platform, and may be hidden by a later one. So SQLite is asked.
 async function rethrowNamingDamage(error) {
-  if (failureCode(error) || !connection) throw error;
-  const answer = await connection.getFirstAsync("PRAGMA quick_check(1)").catch(() => null);
-  throw answer?.quick_check === "ok" ? error : new AppFailure("databaseDamaged");
+  const isDamage = failureCode(error)
+    ? failureCode(error) === "databaseDamaged"
+    : connection && !(await isSound(connection));
+  if (!isDamage) throw error;
+  isTrusted = false;
+  throw new AppFailure("databaseDamaged");
 }
 
 /** Runs `work(db)` with the database to itself. Work must not queue further work and wait for it. */
@@ -53,14 +68,18 @@ export const inTransaction = (work) => withDatabase((db) => transact(db, work));
 
 async function migrate(db, version) {
   await db.execAsync(OPTIONS);
-  for (let next = version + 1; next <= MIGRATIONS.length; next++) {
-    await transact(db, () => db.execAsync(`${MIGRATIONS[next - 1]} PRAGMA user_version = ${next}`));
-  }
+  if (version === MIGRATIONS.length) return;
+  await transact(db, async () => {
+    await db.execAsync(MIGRATIONS.slice(version).join(""));
+    await alignTwins(db);
+    await db.execAsync(`PRAGMA user_version = ${MIGRATIONS.length}`);
+  });
 }
 
 /** Opens and migrates the database, and may be tried again. It never deletes or recreates one. */
 export const openDatabase = () =>
   withDatabase(async () => {
+    isTrusted = false;
     connection ??= await openDatabaseFile(numberInUse());
     const { user_version: version } = await connection.getFirstAsync("PRAGMA user_version");
     if (version > MIGRATIONS.length) throw new AppFailure("databaseNewer");
@@ -69,6 +88,7 @@ export const openDatabase = () =>
       throw new AppFailure("databaseGone");
     }
     await migrate(connection, version);
+    isTrusted = true;
   });
 
 /** Sets the database aside, untouched, for a new one. It takes over once `fill(db)` is committed. */
@@ -83,6 +103,7 @@ export const startNewDatabase = (fill) =>
       await transact(db, fill);
       await markInUse(number);
       [unused, connection] = [connection, db];
+      isTrusted = true;
     } finally {
       await unused?.closeAsync().catch(() => {});
     }

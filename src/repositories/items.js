@@ -1,10 +1,5 @@
-import {
-  columnsAsPairs,
-  columnsOf,
-  rowsAsJson,
-  selectJson,
-  upsertRows,
-} from "@/repositories/tables";
+import { columnsAsPairs, rowsAsJson, selectJson, upsertRows } from "@/repositories/rows";
+import { columnsOf } from "@/repositories/tables";
 import { madeSearchable, PREVIEW_ROWS } from "@/rules/entries";
 import { sameData } from "@/rules/sameData";
 

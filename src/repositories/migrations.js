@@ -1,4 +1,5 @@
 // Migration n takes a database from version n - 1 to n. A released one never changes: add another.
+// The kept twins of the tables follow by themselves.
 //
 // Decimals are TEXT holding a JSON number, and a text value is a JSON string.
 // SQLite's own conversion between text and REAL can
@@ -63,7 +64,7 @@ export const MIGRATIONS = [
   INSERT INTO photos SELECT photoPath, id, 0, '[]' FROM items WHERE photoPath IS NOT NULL;
   ALTER TABLE items DROP COLUMN photoPath;
 
-  -- What a restore replaced. A column added to a table above must be added to its twin here.
+  -- What a restore replaced.
   CREATE TABLE kept_categories AS SELECT 0 AS setId, * FROM categories WHERE false;
   CREATE TABLE kept_items AS SELECT 0 AS setId, * FROM items WHERE false;
   CREATE TABLE kept_measurements AS SELECT 0 AS setId, * FROM measurements WHERE false;
@@ -79,5 +80,30 @@ export const MIGRATIONS = [
       json_array(json_object('file', json ->> 'photoPath', 'arrows', json_array()))
     ))
   ) WHERE name = 'draft' AND json_valid(json);
+  `,
+  `
+  -- A file never changes, so items may share one.
+  CREATE TABLE shared_photos (
+    file TEXT NOT NULL,
+    itemId TEXT NOT NULL REFERENCES items (id) ON DELETE CASCADE,
+    position INTEGER NOT NULL,
+    arrows TEXT NOT NULL,
+    PRIMARY KEY (itemId, position)
+  ) STRICT;
+  INSERT INTO shared_photos SELECT file, itemId, position, arrows FROM photos NOT INDEXED;
+  DROP TABLE photos;
+  ALTER TABLE shared_photos RENAME TO photos;
+
+  -- An id is never used twice, so a question about one set can never end another.
+  CREATE TABLE kept_sets (
+    id INTEGER PRIMARY KEY AUTOINCREMENT,
+    keptAt TEXT NOT NULL,
+    settings TEXT
+  ) STRICT;
+  INSERT INTO kept_sets
+  SELECT setId, coalesce(json ->> 'keptAt', strftime('%Y-%m-%dT%H:%M:%fZ')), json -> 'settings'
+  FROM (SELECT DISTINCT setId FROM kept_items)
+  LEFT JOIN (SELECT json FROM slots WHERE name = 'kept' AND json_valid(json));
+  DELETE FROM slots WHERE name IN ('kept', 'asRestored');
   `,
 ];

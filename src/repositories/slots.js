@@ -1,5 +1,5 @@
 // Single JSON values, by name. One that is damaged reads as absent.
-import { selectJson } from "@/repositories/tables";
+import { selectJson } from "@/repositories/rows";
 import { soundDraft } from "@/rules/editor/draft";
 import { soundEntitlement } from "@/rules/plan";
 import { parseLeniently, soundSettings } from "@/rules/storedSettings";
@@ -33,10 +33,6 @@ export const pendingSettingsSlot = slot(
   "pendingSettings",
   (stored) => stored && soundSettings(stored),
 );
-/** What is known of the rows that a restore replaced: a `KeptSet`. */
-export const keptSlot = slot("kept", (stored) => (stored?.setId ? stored : null));
-/** True from a restore until the first edit. */
-export const asRestoredSlot = slot("asRestored", Boolean);
 /** `{ since, files }`: when a damaged database was set aside, and the photos that went with it. */
 export const asideSlot = slot("aside", (stored) => (stored?.files ? stored : null));
 /** `{ sortKey, ids }`: the top of the list, so that launch can draw it without sorting. */

@@ -1,77 +1,83 @@
-// Rows travel to and from SQLite as JSON, thousands to a call: each call crosses into native code.
-const PAGE_ROWS = 5000;
+// The tables of the user's data, each described once. Their SQL, their kept twins, their records in a
+// backup and the backup's version all follow from this.
 
 // How a column is taken from the JSON list `value`, and how it is put into JSON.
 const plain = { from: (index) => `value ->> ${index}`, to: (column) => column };
 const flag = { from: plain.from, to: (column) => `json(iif(${column}, 'true', 'false'))` };
 const json = { from: (index) => `value -> ${index}`, to: (column) => `json(${column})` };
 
-// A row is an object with its columns as keys. The first is the row's key.
-const TABLES = {
-  items: {
-    id: plain,
-    name: plain,
-    categoryId: plain,
-    notes: plain,
-    isSample: flag,
-    createdAt: plain,
-    updatedAt: plain,
-    fitAs: plain,
-  },
-  measurements: {
-    id: plain,
-    itemId: plain,
-    label: plain,
-    value: json,
-    unit: plain,
-    position: plain,
-    axis: plain,
-  },
-  photos: { file: plain, itemId: plain, position: plain, arrows: json },
-  categories: { id: plain, name: plain, isBuiltIn: flag, templateFields: json },
-  places: { itemId: plain, latitude: json, longitude: json, label: plain, radiusMeters: plain },
-};
-
-export const columnsOf = (table) => Object.keys(TABLES[table]);
-
-/** The SQL for some columns as the names and values of a JSON object. */
-export const columnsAsPairs = (table, columns) =>
-  columns.map((name) => `'${name}', ${TABLES[table][name].to(name)}`);
-
-/** The SQL for a JSON list of a table's rows. `rest` narrows and orders them. */
-export const rowsAsJson = (table, rest = "", columns = columnsOf(table)) =>
-  `json((SELECT json_group_array(json_object(${columnsAsPairs(table, columns)}))
-    FROM (SELECT * FROM ${table} ${rest})))`;
-
-export async function selectJson(db, expression, params = []) {
-  const row = await db.getFirstAsync(`SELECT ${expression} AS json`, params);
-  return JSON.parse(row.json);
-}
-
-/** The next page of the rows that meet `condition`, after the row `last`. Empty at their end. */
-export function selectPage(db, table, condition, last) {
-  const [key] = columnsOf(table);
-  const page = rowsAsJson(
-    table,
-    `WHERE ${condition} AND ${key} > ? ORDER BY ${key} LIMIT ${PAGE_ROWS}`,
-  );
-  return selectJson(db, page, [last?.[key] ?? ""]);
-}
+/** A backup leaves it out while it is null. */
+const optional = (kind) => ({ ...kind, isOptional: true });
 
 /**
- * Inserts or updates by key, and calls `afterPage(count)` as it goes. Never INSERT OR REPLACE,
- * which would fire the cascades.
+ * Parents come first. A row is an object with the `columns` as its keys.
+ * @type {Record<string, {
+ *   key: string[], columns: object, own?: string, needs?: Record<number, string>
+ * }>} `own` is true of the rows that are the user's, and `needs` of a row that needs a backup version.
  */
-export async function upsertRows(db, table, rows, afterPage) {
-  const columns = columnsOf(table);
-  const [key, ...others] = columns;
-  const statement = `INSERT INTO ${table} (${columns})
-    SELECT ${columns.map((name, index) => TABLES[table][name].from(index))} FROM json_each(?) WHERE true
-    ON CONFLICT (${key}) DO UPDATE SET ${others.map((name) => `${name} = excluded.${name}`)}`;
-  for (let first = 0; first < rows.length; first += PAGE_ROWS) {
-    const page = rows.slice(first, first + PAGE_ROWS);
-    const lists = page.map((row) => columns.map((name) => row[name]));
-    await db.runAsync(statement, [JSON.stringify(lists)]);
-    afterPage?.(page.length);
-  }
+export const TABLES = {
+  categories: {
+    key: ["id"],
+    columns: { id: plain, name: plain, isBuiltIn: flag, templateFields: json },
+    own: "NOT isBuiltIn",
+    needs: {
+      2: "EXISTS (SELECT 1 FROM json_each(templateFields) WHERE value ->> 'unit' = 'text')",
+    },
+  },
+  items: {
+    key: ["id"],
+    columns: {
+      id: plain,
+      name: plain,
+      categoryId: plain,
+      notes: plain,
+      isSample: flag,
+      createdAt: plain,
+      updatedAt: plain,
+      fitAs: optional(plain),
+    },
+    needs: { 2: "fitAs IS NOT NULL" },
+  },
+  measurements: {
+    key: ["id"],
+    columns: {
+      id: plain,
+      itemId: plain,
+      label: plain,
+      value: json,
+      unit: plain,
+      position: plain,
+      axis: optional(plain),
+    },
+    needs: { 2: "axis IS NOT NULL OR unit = 'text'" },
+  },
+  places: {
+    key: ["itemId"],
+    columns: { itemId: plain, latitude: json, longitude: json, label: plain, radiusMeters: plain },
+  },
+  photos: {
+    key: ["itemId", "position"],
+    columns: { file: plain, itemId: plain, position: plain, arrows: json },
+    needs: { 2: "position > 0 OR arrows <> '[]'" },
+  },
+};
+
+export const PARENTS_FIRST = Object.keys(TABLES);
+
+export const columnsOf = (table) => Object.keys(TABLES[table].columns);
+
+export const ownRows = (table) => TABLES[table].own ?? "true";
+
+/** Gives the way from a table's row to its record in a backup, key for key. */
+export function recordWriter(table) {
+  const columns = Object.entries(TABLES[table].columns);
+  return (row, photoPath) => {
+    const record = {};
+    for (const [name, { isOptional }] of columns) {
+      if (!isOptional || row[name] !== null) record[name] = row[name];
+      // The specification's items name their photo. No reader uses it.
+      if (name === "notes") record.photoPath = photoPath;
+    }
+    return record;
+  };
 }

@@ -21,6 +21,11 @@ export function toUtcText(text) {
 
 export const nowAsText = () => new Date().toISOString();
 
+// A line may not end inside a date. A slash has no unbreakable form, so a word joiner follows it.
+const unbreakable = (mark) => (mark === "-" ? "\u2011" : "/\u2060");
+
 // Both give the day in the phone's time zone: as the app's language writes it, and for a file's name.
-export const showDay = (date) => dayjs(date).format(t("formats.day"));
+export const showDay = (date) => dayjs(date).format(t("formats.day")).replace(/[-/]/g, unbreakable);
 export const isoDay = (date) => dayjs(date).format("YYYY-MM-DD");
+
+export const showMoment = (date) => `${showDay(date)}\u00a0${dayjs(date).format("HH:mm")}`;

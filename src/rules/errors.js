@@ -17,7 +17,8 @@ export const failureCode = (error) => (error instanceof AppFailure ? error.code 
 /** What to tell the user. `fallback` is the code to use for an error that the app did not raise. */
 export function describeFailure(error, fallback) {
   const code = failureCode(error);
-  return { title: t(`errors.${code ?? fallback}`, LIMITS), detail: code && error.detail };
+  const detail = code === "databaseDamaged" ? t("recovery.nextStep") : code && error.detail;
+  return { title: t(`errors.${code ?? fallback}`, LIMITS), detail };
 }
 
 /** The message for what is wrong with one field. */

@@ -18,7 +18,7 @@
 
 /**
  * @typedef {object} Photo
- * @property {string} file Its name in the photos folder. No two items share a file.
+ * @property {string} file Its name in the photos folder. The file never changes, and may be shared.
  * @property {Arrow[]} arrows
  */
 

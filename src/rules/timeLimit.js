@@ -1,8 +1,11 @@
-/** The promise's outcome, or a rejection once `milliseconds` have passed without one. */
-export function withinTime(promise, milliseconds) {
+import { AppFailure } from "@/rules/errors";
+
+/** The promise's outcome, or a rejection once `milliseconds` have passed or `signal` is aborted. */
+export function withinTime(promise, milliseconds, signal) {
   let timer;
-  const timeUp = new Promise((_, reject) => {
+  const givenUp = new Promise((_, reject) => {
     timer = setTimeout(() => reject(new Error("No answer in time")), milliseconds);
+    signal?.addEventListener("abort", () => reject(new AppFailure("cancelled")));
   });
-  return Promise.race([promise, timeUp]).finally(() => clearTimeout(timer));
+  return Promise.race([promise, givenUp]).finally(() => clearTimeout(timer));
 }

@@ -1,30 +1,27 @@
 import { backUpAndShare, backUpToFolder } from "@/actions/backup/create";
-import { confirmAndDiscardKept, confirmAndUndo } from "@/actions/backup/keptData";
+import { discardEarlierData, undoRestore } from "@/actions/backup/keptData";
 import { restoreFromFile } from "@/actions/backup/restore";
 import { askToStopJob } from "@/actions/job";
 import { BackupAction } from "@/components/backup/BackupAction";
 import { AppText } from "@/components/common/AppText";
 import { GlyphBadge } from "@/components/common/GlyphBadge";
-import { JobFailure } from "@/components/common/JobFailure";
-import { JobProgress } from "@/components/common/JobProgress";
 import { PageScroll } from "@/components/common/PageScroll";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
+import { JobFailure } from "@/components/job/JobFailure";
+import { JobProgress } from "@/components/job/JobProgress";
 import { t } from "@/constants/strings";
 import { canSaveToFolder } from "@/device/folderPicker";
+import { useKeptData } from "@/hooks/backup/useKeptData";
 import { useLeaveGuard } from "@/hooks/form/useLeaveGuard";
-import { keptWords } from "@/rules/backup/keeping";
+import { describeSets } from "@/rules/backup/keeping";
 import { describeLastBackup } from "@/rules/reminder";
-import { useJobStore } from "@/stores/useJobStore";
-import { useKeptStore } from "@/stores/useKeptStore";
+import { useCanJobStop } from "@/stores/useJobStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 export default function BackupScreen({ navigation }) {
   const lastBackupAt = useSettingsStore((settings) => settings.lastBackupAt);
-  const kept = useKeptStore((state) => state.kept);
-  useLeaveGuard(
-    useJobStore((state) => state.progress !== null),
-    askToStopJob,
-  );
+  const { sets } = useKeptData();
+  useLeaveGuard(useCanJobStop(), askToStopJob);
   return (
     <ScreenFrame>
       <PageScroll>
@@ -32,7 +29,6 @@ export default function BackupScreen({ navigation }) {
         <AppText kind="title" isCentred>
           {describeLastBackup(lastBackupAt)}
         </AppText>
-        <JobFailure />
         <BackupAction
           label={t("backup.create")}
           text={t("backup.createText")}
@@ -55,23 +51,24 @@ export default function BackupScreen({ navigation }) {
           look="tinted"
           onPress={() => restoreFromFile(navigation)}
         />
-        {kept ? (
+        {sets.length > 0 ? (
           <>
             <BackupAction
               label={t("backup.undo")}
-              text={t("backup.undoText", keptWords(kept))}
+              text={describeSets(sets)}
               icon="undo"
               look="tinted"
-              onPress={() => confirmAndUndo(navigation)}
+              onPress={() => undoRestore(navigation)}
             />
             <BackupAction
               label={t("backup.discard")}
               look="plainDanger"
-              onPress={() => confirmAndDiscardKept(navigation)}
+              onPress={() => discardEarlierData(navigation)}
             />
           </>
         ) : null}
       </PageScroll>
+      <JobFailure />
       <JobProgress />
     </ScreenFrame>
   );

@@ -34,8 +34,9 @@ export default function ImportScreen({ navigation }) {
   return (
     <KeyboardFrame footer={preview.isShown ? bar : null}>
       <PreviewList preview={preview}>
-        <ImportSource {...input} />
-        {failure ? <Notice isError icon="alert-circle-outline" {...failure} /> : null}
+        <ImportSource {...input}>
+          {failure ? <Notice isError icon="alert-circle-outline" {...failure} /> : null}
+        </ImportSource>
         {preview.isShown ? <PreviewHead preview={preview} /> : null}
       </PreviewList>
     </KeyboardFrame>

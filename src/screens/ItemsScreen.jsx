@@ -6,13 +6,13 @@ import { TextButton } from "@/components/common/TextButton";
 import { AddItemButton } from "@/components/item/AddItemButton";
 import { ItemResults } from "@/components/item/ItemResults";
 import { SearchAndSort } from "@/components/item/SearchAndSort";
-import { SendProgress } from "@/components/send/SendProgress";
+import { TabProgress } from "@/components/job/TabProgress";
 import { t } from "@/constants/strings";
-import { useItemStore } from "@/stores/useItemStore";
+import { useItemCount } from "@/stores/useItemStore";
 import { useIsSelecting } from "@/stores/useSelectionStore";
 
 export default function ItemsScreen({ navigation }) {
-  const isEmpty = useItemStore((state) => state.entries.length === 0);
+  const isEmpty = useItemCount() === 0;
   const isSelecting = useIsSelecting();
   const add = () => startNewItem(navigation);
   return (
@@ -27,7 +27,7 @@ export default function ItemsScreen({ navigation }) {
           <SearchAndSort />
           <ItemResults />
           {isSelecting ? null : <AddItemButton onPress={add} />}
-          <SendProgress />
+          <TabProgress />
         </>
       )}
     </ScreenFrame>

@@ -5,8 +5,8 @@ import { launchApp } from "@/actions/launch";
 import { confirmAndStartEmpty } from "@/actions/recovery";
 import { Recovery } from "@/components/app/Recovery";
 import { BackupAction } from "@/components/backup/BackupAction";
-import { JobFailure } from "@/components/common/JobFailure";
-import { JobProgress } from "@/components/common/JobProgress";
+import { JobFailure } from "@/components/job/JobFailure";
+import { JobProgress } from "@/components/job/JobProgress";
 import { ResultBar } from "@/components/overlay/ResultBar";
 import { t } from "@/constants/strings";
 import { useIsJobRunning } from "@/stores/useJobStore";
@@ -20,7 +20,12 @@ export default function RecoveryScreen({ failure }) {
   const isRunning = useIsJobRunning();
   return (
     <View style={[styles.screen, { paddingTop: top }]}>
-      <Recovery title={t(`errors.${failure}`)} disabled={isRunning} onRetry={launchApp}>
+      <Recovery
+        title={t(`errors.${failure}`)}
+        text={t(failure === "databaseGone" ? "recovery.goneText" : "recovery.text")}
+        disabled={isRunning}
+        onRetry={launchApp}
+      >
         {RETRY_ONLY.includes(failure) ? null : (
           <>
             <BackupAction
@@ -33,10 +38,10 @@ export default function RecoveryScreen({ failure }) {
               look="plain"
               onPress={confirmAndStartEmpty}
             />
-            <JobFailure />
           </>
         )}
       </Recovery>
+      <JobFailure />
       <JobProgress />
       <ResultBar inset={bottom} />
     </View>

@@ -4,19 +4,24 @@ import { chooseSetting } from "@/actions/settings";
 import { MenuRow } from "@/components/common/MenuRow";
 import { PageScroll } from "@/components/common/PageScroll";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
+import { TabProgress } from "@/components/job/TabProgress";
 import { PlanRows } from "@/components/premium/PlanRows";
-import { SendProgress } from "@/components/send/SendProgress";
 import { AppearanceRows } from "@/components/settings/AppearanceRows";
 import { KeptDataRows } from "@/components/settings/KeptDataRows";
 import { TransferRows } from "@/components/settings/TransferRows";
 import { REMINDER_DAYS, UNIT_SYSTEMS } from "@/constants/settings";
 import { t } from "@/constants/strings";
 import { describeLastBackup } from "@/rules/reminder";
-import { useItemStore } from "@/stores/useItemStore";
+import { useWholeList } from "@/stores/useItemStore";
 import { useIsPremium } from "@/stores/usePlanStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 const showInterval = (count) => t("settings.reminderDays", { count });
+
+function describeSamples(count) {
+  if (count === undefined) return t("common.loading");
+  return count > 0 ? t("counts.items", { count }) : t("settings.noSamples");
+}
 
 const chooseUnitSystem = () =>
   chooseSetting("unitSystem", t("settings.unitSystem"), UNIT_SYSTEMS, (system) => ({
@@ -32,8 +37,7 @@ const chooseInterval = () =>
 export default function SettingsScreen({ navigation }) {
   const { unitSystem, reminderDays, lastBackupAt } = useSettingsStore();
   const isPremium = useIsPremium();
-  const entries = useItemStore((state) => state.entries);
-  const samples = entries.filter((entry) => entry.isSample).length;
+  const samples = useWholeList()?.filter((entry) => entry.isSample).length;
   return (
     <ScreenFrame isRaised>
       <PageScroll isFlush>
@@ -68,13 +72,13 @@ export default function SettingsScreen({ navigation }) {
         <MenuRow
           icon="broom"
           label={t("settings.removeSamples")}
-          detail={samples > 0 ? t("counts.items", { count: samples }) : t("settings.noSamples")}
+          detail={describeSamples(samples)}
           end={null}
-          disabled={samples === 0}
+          disabled={!samples}
           onPress={removeSamples}
         />
       </PageScroll>
-      <SendProgress />
+      <TabProgress />
     </ScreenFrame>
   );
 }

@@ -4,21 +4,22 @@ import { openMarking } from "@/actions/fit";
 import { startNewItem } from "@/actions/items";
 import { AppText } from "@/components/common/AppText";
 import { BlankState } from "@/components/common/BlankState";
+import { RowPlaceholders } from "@/components/common/RowPlaceholders";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { TextButton } from "@/components/common/TextButton";
 import { EntryList } from "@/components/item/EntryList";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { byName } from "@/rules/order";
-import { useItemStore } from "@/stores/useItemStore";
+import { useWholeList } from "@/stores/useItemStore";
 
 const markOf = ({ fitAs }) => fitAs && t(`fitKinds.${fitAs}.marked`);
 
 export default function SpacesScreen({ navigation }) {
-  const entries = useItemStore((state) => state.entries);
+  const entries = useWholeList();
   // By name, so that marking an item does not move it.
   const rows = useMemo(
-    () => entries.filter(({ rowCount }) => rowCount > 0).sort(byName),
+    () => entries?.filter(({ rowCount }) => rowCount > 0).sort(byName),
     [entries],
   );
   const onOpen = useCallback((id) => openMarking(navigation, id), [navigation]);
@@ -27,6 +28,7 @@ export default function SpacesScreen({ navigation }) {
       {t("marking.chooseHint")}
     </AppText>
   );
+  if (!rows) return <RowPlaceholders />;
   return (
     <ScreenFrame>
       {rows.length > 0 ? (

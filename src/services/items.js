@@ -14,7 +14,7 @@ import { filesOf, withoutLooseArrows } from "@/rules/item";
 import { hasRoomFor } from "@/rules/plan";
 import { sameData } from "@/rules/sameData";
 import { applySchema, ITEM } from "@/rules/schemas";
-import { removePhotos } from "@/services/photos";
+import { removeUnnamedPhotos } from "@/services/photo/files";
 import { currentPlan } from "@/services/premium";
 import { editCollection } from "@/services/writeGate";
 
@@ -68,14 +68,14 @@ export async function saveItem(content, alongside) {
     await alongside?.(db);
     return saved;
   });
-  await removePhotos(filesOf(before).filter((file) => !filesOf(item).includes(file)));
+  await removeUnnamedPhotos(filesOf(before).filter((file) => !filesOf(item).includes(file)));
   return item;
 }
 
 /** Runs a deletion, then removes the photos of what it deleted. Gives the deleted items' ids. */
 export async function deleteWithPhotos(deleteRows) {
   const deleted = await editCollection(deleteRows);
-  await removePhotos(deleted.flatMap(filesOf));
+  await removeUnnamedPhotos(deleted.flatMap(filesOf));
   return deleted.map(({ id }) => id);
 }
 

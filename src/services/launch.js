@@ -4,18 +4,14 @@ import { openDatabase, withDatabase } from "@/repositories/database";
 import { countItems, selectEntries, selectItem } from "@/repositories/items";
 import { selectStoredSettings, settlePendingSettings } from "@/repositories/settings";
 import {
-  asideSlot,
   draftSlot,
   entitlementSlot,
-  keptSlot,
   listTopSlot,
   pendingSettingsSlot,
   selectSlots,
 } from "@/repositories/slots";
-import { isStillKept } from "@/rules/backup/keeping";
 import { TOP_ENTRIES } from "@/rules/entries";
 import { startBilling } from "@/services/premium";
-import { allowSweep } from "@/services/storedFiles";
 
 async function selectAllButEntries(db) {
   const [slots, categories, stored] = await Promise.all([
@@ -23,28 +19,21 @@ async function selectAllButEntries(db) {
     selectCustomCategories(db),
     selectStoredSettings(),
   ]);
-  const kept = keptSlot.among(slots);
-  return {
-    slots,
-    categories,
-    settings: pendingSettingsSlot.among(slots) ?? stored,
-    kept: isStillKept(kept, Date.now()) ? kept : null,
-    asideSince: asideSlot.among(slots)?.since ?? null,
-  };
+  return { slots, categories, settings: pendingSettingsSlot.among(slots) ?? stored };
 }
 
 /** The top of the list as it was last seen, or null if that no longer holds. */
 async function selectTop(db, top, sortKey) {
   if (top?.sortKey !== sortKey) return null;
   const [entries, { total }] = await Promise.all([selectEntries(db, top.ids), countItems(db)]);
-  return entries.length === TOP_ENTRIES ? { entries, unreadCount: total - TOP_ENTRIES } : null;
+  return entries.length === TOP_ENTRIES ? { entries, total } : null;
 }
 
 export const keepListTop = (top) => withDatabase((db) => listTopSlot.write(db, top));
 
 export const loadEntries = () => withDatabase((db) => selectEntries(db));
 
-/** All that the tabs show: `{ entries, categories, settings, kept, asideSince }`. */
+/** All that the tabs show: `{ entries, categories, settings }`. */
 export const loadCollection = () =>
   withDatabase(async (db) => {
     const { slots: _, ...rest } = await selectAllButEntries(db);
@@ -52,11 +41,10 @@ export const loadCollection = () =>
   });
 
 /**
- * Opens the app's data. The `collection` may hold only the top of the list, with the `unreadCount`
- * of the rest. `draft` is an edit that was cut short, of `draftItem` or of a new item.
+ * Opens the app's data. The `collection` may have only the `top` of the list in the place of its
+ * `entries`. `draft` is an edit that was cut short, of `draftItem` or of a new item.
  */
 export async function openAppData() {
-  allowSweep(false);
   await openDatabase();
   const { slots, ...opened } = await withDatabase(async (db) => {
     const { slots, ...rest } = await selectAllButEntries(db);
@@ -64,14 +52,13 @@ export async function openAppData() {
     const draft = draftSlot.among(slots);
     return {
       slots,
-      collection: { ...rest, ...(top ?? { entries: await selectEntries(db) }) },
+      collection: { ...rest, top, entries: top ? null : await selectEntries(db) },
       draft,
       draftItem: draft && (await selectItem(db, draft.itemId)),
     };
   });
   startBilling(entitlementSlot.among(slots));
   if (pendingSettingsSlot.among(slots)) withDatabase(settlePendingSettings);
-  allowSweep(true);
   // With a draft, the reopened editor first takes the picture that the camera left there.
   if (!opened.draft) emptyPickerFolder();
   return opened;

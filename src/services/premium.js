@@ -1,7 +1,7 @@
 import { createStore } from "zustand/vanilla";
 import { createBilling } from "@/device/billing";
 import { withDatabase } from "@/repositories/database";
-import { entitlementSlot } from "@/repositories/slots";
+import { storeEntitlement } from "@/repositories/entitlement";
 import { nowAsText } from "@/rules/dates";
 import { NO_ENTITLEMENT, premiumHolds } from "@/rules/plan";
 import { withinTime } from "@/rules/timeLimit";
@@ -40,15 +40,12 @@ export function startBilling(cached) {
 async function acceptAnswer({ isPremium, expiresAt = null }) {
   const answer = { isPremium, expiresAt, checkedAt: nowAsText() };
   setEntitlement({ ...answer, isLive: true });
-  // The answer holds for this run even if it cannot be cached.
-  await withDatabase((db) => entitlementSlot.write(db, answer)).catch(() => {});
+  await withDatabase((db) => storeEntitlement(db, answer));
 }
-
-const askStore = () => withinTime(billing.getEntitlement(), ANSWER_WITHIN).catch(() => null);
 
 async function runCheck() {
   const salesBefore = salesSoFar;
-  const answer = await askStore();
+  const answer = await withinTime(billing.getEntitlement(), ANSWER_WITHIN).catch(() => null);
   // An answer asked for before a purchase knows nothing of it.
   if (salesSoFar !== salesBefore) return;
   if (answer) await acceptAnswer(answer);
@@ -64,12 +61,11 @@ export function checkEntitlement() {
 }
 
 async function settleSale(call) {
-  const result = await call.catch(() => ({ status: "failed" }));
+  const { expiresAt, ...result } = await call.catch(() => ({ status: "failed" }));
   if (result.status === "purchased" || result.status === "restored") {
-    const answer = await askStore();
     salesSoFar++;
-    // A store may confirm a sale before its entitlement shows it. The next check has the last word.
-    await acceptAnswer(answer?.isPremium ? answer : { isPremium: true });
+    // The sale says how long it holds, so it rests on no further answer from the store.
+    await acceptAnswer({ isPremium: true, expiresAt });
   }
   return result;
 }

@@ -1,17 +1,21 @@
 // Keeps edits out of a running backup or restore.
 import { inTransaction } from "@/repositories/database";
-import { asRestoredSlot } from "@/repositories/slots";
+import { listTopSlot } from "@/repositories/slots";
 import { AppFailure } from "@/rules/errors";
 
 let isHeld = false;
 
-/** The transaction for any write to items or categories. */
-export async function editCollection(work) {
-  if (isHeld) throw new AppFailure("busy");
-  return inTransaction(async (db) => {
-    await asRestoredSlot.clear(db);
+/** The transaction for any write to items or categories. The noted top of the list goes with it. */
+export const changeCollection = (work) =>
+  inTransaction(async (db) => {
+    await listTopSlot.clear(db);
     return work(db);
   });
+
+/** The same for an edit, which a running job refuses. */
+export async function editCollection(work) {
+  if (isHeld) throw new AppFailure("busy");
+  return changeCollection(work);
 }
 
 export async function whileEditsWait(work) {

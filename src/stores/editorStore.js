@@ -9,6 +9,7 @@ import { readDraft } from "@/rules/editor/readDraft";
 import { lastTemplateUnit, withRowChanged } from "@/rules/editor/rows";
 import { filesOf } from "@/rules/item";
 import { sameData } from "@/rules/sameData";
+import { holdPhotos } from "@/services/photo/files";
 import { createFormController } from "@/stores/formController";
 
 export const isAwaitingAddition = (state) => state.isAddingPhoto || state.isLocating;
@@ -59,8 +60,8 @@ export function createEditor({ item, start, draft, isReopened = false, isCopy = 
     form: createFormController(),
     // Set where one row is typed by itself, as for an arrow. Next then ends that, and adds no row.
     finishSoleRow: null,
-    // The files that this edit stored. Those that are not saved go when it ends.
-    addedPhotos: new Set(filesOf(draft).filter((file) => !filesOf(saved).includes(file))),
+    // A photo that is removed can be taken back, and the draft may fail to be stored.
+    photoHold: holdPhotos(filesOf(draft ?? saved)),
     // By row id, the `{ start, end }` selected in its value. Without one, the caret is at the end.
     selections: new Map(),
     // What can still be taken back, each as `{ text, undo }`, the latest last.

@@ -2,8 +2,10 @@
 import { AccessibilityInfo, Keyboard } from "react-native";
 import { SPACE } from "@/constants/sizes";
 import { describeProblem } from "@/rules/errors";
+import { raiseShield } from "@/stores/useShieldStore";
 
 const KEYBOARD_TIME = 350;
+const LONGEST_TAP = 1000;
 
 export function createFormController() {
   const fields = new Map();
@@ -11,6 +13,7 @@ export function createFormController() {
   let focusedKey = null;
   let wantedKey = null;
   let isFollowing = false;
+  let press = null;
 
   // Waits a frame, so that it measures the layout that the last change brought.
   function reveal(key) {
@@ -47,7 +50,14 @@ export function createFormController() {
       wantedKey = key;
       focusIfThere();
     },
+    notePress({ nativeEvent: { pageX, pageY } }) {
+      press = { pageX, pageY, at: Date.now() };
+    },
     noteFocus(key) {
+      // The last field now shows its problem and offers, which may land under the finger. A tap within
+      // the focused field moves nothing, and its second one selects a word.
+      if (Date.now() - press?.at < LONGEST_TAP) raiseShield(press);
+      press = null;
       focusedKey = key;
       isFollowing = true;
       reveal(key);

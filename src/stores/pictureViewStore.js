@@ -15,6 +15,7 @@ export function createPictureView() {
     ...store,
     onLayout: ({ nativeEvent }) => change({ box: sidesOf(nativeEvent.layout) }),
     onLoad: ({ source }) => change({ size: sidesOf(source) }),
-    onZoom: (zoom) => change({ zoom }),
+    onZoom: ({ scale, translateX, translateY }) =>
+      change({ zoom: { scale, translateX, translateY } }),
   };
 }

@@ -13,22 +13,44 @@ const { getState, setState } = useFeedbackStore;
 let lastId = 0;
 let resultTimer;
 
+/** Only for when the screens themselves are taken down. */
 export const closeOverlay = () => getState().overlay?.close();
 
 export const removeOverlay = (id) => getState().overlay?.id === id && setState({ overlay: null });
 
-function openOverlay(kind, props) {
-  closeOverlay();
+export const hideResult = () => setState({ result: null });
+
+// An action that is on offer waits while a question covers it.
+function timeResult() {
+  const { result, overlay } = getState();
+  clearTimeout(resultTimer);
+  if (!result || (result.action && overlay?.isOpen)) return;
+  resultTimer = setTimeout(hideResult, result.action ? RESULT_TIME_WITH_ACTION : RESULT_TIME);
+}
+
+// Nothing is swapped under the finger: a later question waits, and the same one twice is a double tap.
+async function openOverlay(kind, props) {
+  while (getState().overlay?.isOpen) {
+    if (getState().overlay.props.title === props.title) return undefined;
+    await getState().overlay.answered;
+  }
   Keyboard.dismiss();
-  return new Promise((resolve) => {
-    const id = ++lastId;
-    const close = (answer) => {
+  const id = ++lastId;
+  let close;
+  const answered = new Promise((resolve) => {
+    close = (answer) => {
       const { overlay } = getState();
       if (overlay?.id === id) setState({ overlay: { ...overlay, isOpen: false } });
+      timeResult();
       resolve(answer);
     };
-    setState({ overlay: { id, kind, props, close, isOpen: true }, result: null });
   });
+  setState(({ result }) => ({
+    overlay: { id, kind, props, close, answered, isOpen: true },
+    result: result?.action ? result : null,
+  }));
+  timeResult();
+  return answered;
 }
 
 /** `{ icon, title, lines, yes, no, isDanger }`. Resolves true only for `yes`. */
@@ -37,13 +59,10 @@ export const askUser = (question) => openOverlay("question", question).then(Bool
 /** `{ title, selected, choices: [{ value, label, hint, icon }] }`. Undefined if dismissed. */
 export const offerChoices = (sheet) => openOverlay("choices", sheet);
 
-export const hideResult = () => setState({ result: null });
-
 /** `action` is a `{ label, onPress }` to show beside the text. With a `screen`, both show only there. */
 export function tellUser(text, action) {
-  clearTimeout(resultTimer);
-  resultTimer = setTimeout(hideResult, action ? RESULT_TIME_WITH_ACTION : RESULT_TIME);
   setState({ result: { id: ++lastId, text, action } });
+  timeResult();
 }
 
 export function tellFailure(error, fallback) {

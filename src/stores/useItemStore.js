@@ -10,9 +10,9 @@ import { useSettingsStore } from "@/stores/useSettingsStore";
 const NO_SEARCH = { typedQuery: "", query: "" };
 
 export const useItemStore = create(() => ({
-  entries: [],
-  // For a moment after launch, `entries` is only the top of the list. This counts the rest.
-  unreadCount: 0,
+  // Null for a moment after launch. Meanwhile `top` has the first screen's `entries` and the `total`.
+  entries: null,
+  top: null,
   categories: indexCategories([]),
   ...NO_SEARCH,
   // The whole items that have been opened, by id.
@@ -31,15 +31,21 @@ function setInOrder(changes) {
 }
 
 useSettingsStore.subscribe((settings, before) => {
-  if (settings.sortKey !== before.sortKey && getState().entries.length > 0) setInOrder({});
+  if (settings.sortKey === before.sortKey) return;
+  const { entries, top } = getState();
+  if (entries) setInOrder({});
+  // The top of one order says nothing about another.
+  else if (top) setState({ top: { ...top, entries: [] } });
 });
 
-export function showCollection({ entries, unreadCount = 0, categories }) {
-  const show = unreadCount > 0 ? setState : setInOrder;
-  show({ entries, unreadCount, categories: indexCategories(categories), ...NO_SEARCH });
+export function showCollection({ entries, top = null, categories }) {
+  const show = entries ? setInOrder : setState;
+  show({ entries, top, categories: indexCategories(categories), ...NO_SEARCH });
 }
 
-export const showAllEntries = (entries) => setInOrder({ entries, unreadCount: 0 });
+// The whole list is asked for before anything can be changed, and the database answers in turn. So
+// the functions below always find it there.
+export const showAllEntries = (entries) => setInOrder({ entries, top: null });
 
 export const showLoadedItem = (item) =>
   setState(({ loaded }) => ({ loaded: { ...loaded, [item.id]: item } }));
@@ -84,9 +90,21 @@ export const clearSearch = () => setState(NO_SEARCH);
 export const loadedItem = (id) => getState().loaded[id];
 export const useLoadedItem = (id) => useItemStore((state) => state.loaded[id]);
 
-export const itemCountOf = ({ entries, unreadCount }) => entries.length + unreadCount;
+/** Every entry, or null while they are being read. It never gives a part of the list. */
+export const useWholeList = () => useItemStore((state) => state.entries);
 
-export const useIsListWhole = () => useItemStore(({ unreadCount }) => unreadCount === 0);
+/** The same for an action, which waits for it. */
+export const wholeList = async () =>
+  getState().entries ??
+  new Promise((resolve) => {
+    const stop = useItemStore.subscribe(({ entries }) => {
+      if (!entries) return;
+      stop();
+      resolve(entries);
+    });
+  });
+
+export const itemCountOf = ({ entries, top }) => entries?.length ?? top?.total ?? 0;
 
 export const useItemCount = () => useItemStore(itemCountOf);
 

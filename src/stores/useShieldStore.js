@@ -7,9 +7,13 @@ export const useShieldStore = create(() => ({ spot: null }));
 
 export const lowerShield = () => useShieldStore.setState({ spot: null });
 
-/** Wraps a press handler. A press by key or screen reader has no spot, and needs no shield. */
-export const shielded = (onPress) => (event) => {
-  const { pageX: x, pageY: y } = event?.nativeEvent ?? {};
+/** A press by key or screen reader has no spot, and needs no shield. */
+export function raiseShield({ pageX: x, pageY: y } = {}) {
   if (x || y) useShieldStore.setState({ spot: { x, y } });
+}
+
+/** Wraps a press handler. */
+export const shielded = (onPress) => (event) => {
+  raiseShield(event?.nativeEvent);
   return onPress?.(event);
 };

@@ -242,3 +242,35 @@ test("dragging an end among ten arrows re-renders that arrow only", async () => 
   expect(drawn(app, "photo-arrow")).toHaveLength(10);
   expect(propsNow().filter((props) => !before.has(props))).toHaveLength(1);
 });
+
+test("every callback that a library calls on the UI thread is a worklet", async () => {
+  const { ResumableZoom } = require("react-native-zoom-toolkit");
+  const { GestureDetector } = require("react-native-gesture-handler");
+  const app = await saveWithArrows();
+  const checked = new Set();
+  function checkScreen() {
+    const zoom = app.screen.UNSAFE_getAllByType(ResumableZoom).at(-1).props;
+    // By the library's source. It hands its other callbacks back to the JavaScript thread.
+    for (const name of ["onUpdate", "onSwipe", "onOverPanning"].filter((each) => zoom[each])) {
+      expect([name, zoom[name].__workletHash]).toEqual([name, expect.any(Number)]);
+      checked.add(name);
+    }
+    for (const { props } of app.screen.UNSAFE_getAllByType(GestureDetector)) {
+      for (const { config, handlers } of props.gesture.toGestureArray()) {
+        const callbacks = Object.values(handlers).filter((each) => typeof each === "function");
+        expect(config.runOnJS || callbacks.every((each) => each.__workletHash)).toBe(true);
+        checked.add(config.testId);
+      }
+    }
+    return zoom;
+  }
+  await openPhoto(app, 1);
+  const { onSwipe } = checkScreen();
+  await app.act(async () => onSwipe("left"));
+  await app.settle();
+  expect(app.control("Next photo").props.accessibilityState.disabled).toBe(true);
+  await app.tap("Add arrow");
+  await showPictures(app);
+  checkScreen();
+  expect([...checked]).toEqual(expect.arrayContaining(["onUpdate", "onSwipe", "draw"]));
+});

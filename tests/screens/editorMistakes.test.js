@@ -99,22 +99,35 @@ test("notes show a count near their limit", async () => {
   expect(app.shows("1800 of 2000 characters")).toBe(true);
 });
 
-test("the key bar keeps clear of the navigation buttons once the keyboard is hidden", async () => {
-  const app = await launch(() => {
-    const { useSafeAreaInsets } = require("react-native-safe-area-context");
-    useSafeAreaInsets.mockImplementation(() => ({ top: 24, left: 0, right: 0, bottom: 48 }));
-  });
-  await app.startItem("Boots", "Shoes");
+test("Back while reordering ends that, and asks nothing", async () => {
+  const app = await launch();
+  await app.startItem("Box", "Storage", ["1", "2", "3"]);
+  await app.choose("Reorder", "Back");
+  expect([app.has("Discard"), app.has("Move measurement 1 down"), app.valueOf("Value 2")]).toEqual([
+    false,
+    false,
+    "2",
+  ]);
+});
+
+test("a removed row can still be taken back after a long look at a sheet", async () => {
+  const app = await launch();
+  await app.startItem("Box", "Storage", ["1", "2", "3"]);
+  await app.choose("Remove measurement 2", "Unit 1");
+  await app.wait(30000);
+  await app.choose("mm", "Undo");
+  expect(app.editorRows()[1]).toBe("Depth|2|cm");
+});
+
+test("the tap that brings the focus to a field is shielded, and a later one in it is not", async () => {
+  const app = await launch();
+  const isShielded = () => app.screen.queryByTestId("tap-shield") !== null;
+  const press = () => app.send("Value 2", "pressIn", { nativeEvent: { pageX: 200, pageY: 300 } });
+  await app.startItem("Box", "Storage", ["1,200"]);
+  await press();
   await app.send("Value 2", "focus");
-  const room = () =>
-    app.native.StyleSheet.flatten(app.screen.getByTestId("key-bar").props.style).paddingBottom;
-  const { act } = require("@testing-library/react-native/pure");
-  const keyboard = (event) =>
-    act(() =>
-      app.native.DeviceEventEmitter.emit(event, { endCoordinates: { screenY: 500, height: 300 } }),
-    );
-  await keyboard("keyboardDidShow");
-  const aboveKeyboard = room();
-  await keyboard("keyboardDidHide");
-  expect(room()).toBe(aboveKeyboard + 48);
+  expect(isShielded()).toBe(true);
+  await app.wait(500);
+  await press();
+  expect(isShielded()).toBe(false);
 });

@@ -20,16 +20,12 @@ test("the app speaks the phone's first language that it has, or else English", a
 
 test("it follows a change of the phone's language, and loads no other", async () => {
   phone.languages = ["de"];
-  const loaded = [];
-  const app = await launch(() => {
-    for (const code of ["es", "fr", "ja"]) {
-      jest.doMock(`@/constants/locales/${code}.json`, () => loaded.push(code) && TEXTS[code]);
-    }
-  });
-  expect([app.shows("Noch keine Einträge"), loaded]).toEqual([true, []]);
+  const loaded = () => phone.loaded.flatMap((name) => /(es|fr|ja)\.json$/.exec(name)?.[1] ?? []);
+  const app = await launch();
+  expect([app.shows("Noch keine Einträge"), loaded()]).toEqual([true, []]);
   phone.languages = ["fr"];
   await app.becomes("active");
-  expect([app.shows("Aucune fiche pour l’instant"), loaded]).toEqual([true, ["fr"]]);
+  expect([app.shows("Aucune fiche pour l’instant"), loaded()]).toEqual([true, ["fr"]]);
 });
 
 test("a chosen language applies at once, holds, and rewrites nothing that was saved", async () => {

@@ -1,5 +1,6 @@
 import { phone } from "../support/process";
 import { launch, onNewPhones } from "../support/screens";
+import { seededBackup } from "../support/seededData";
 import { caseFile, seedPhone } from "../support/services";
 
 onNewPhones();
@@ -65,4 +66,17 @@ test("if the notes cannot be read, no match claims nothing about them", async ()
   };
   await app.search("skirting");
   expect(app.shows("No name or category contains “skirting”.")).toBe(true);
+});
+
+test("after a restore, nothing says no matches until the new notes are read", async () => {
+  await seedPhone(seededBackup(3, 1), { premiumDays: 3 });
+  const app = await launch();
+  await app.search("skirting");
+  expect(app.shows("No matches")).toBe(true);
+  phone.pickedFile = caseFile("good-reference.json");
+  for (const name of ["Settings", "Backup", "Restore from file", "Replace data", "Back", "Items"])
+    await app.tap(name);
+  phone.holdSql = (sql) => WHOLE_ITEMS.test(sql) && new Promise(() => {});
+  await app.search("skirting");
+  expect(app.shows("No matches")).toBe(false);
 });

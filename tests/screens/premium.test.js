@@ -114,9 +114,9 @@ test("after a lapse, Settings and the Paywall say when Premium ended, on every l
   await launch();
   const app = await launch();
   await app.tap("Settings");
-  expect(app.shows(/Premium ended on \d{4}-/)).toBe(true);
+  expect(app.shows(/Premium ended on \d{4}‑/)).toBe(true);
   await app.tap("Upgrade");
-  expect(app.shows(/^Premium ended on \d{4}-/)).toBe(true);
+  expect(app.shows(/^Premium ended on \d{4}‑/)).toBe(true);
 });
 
 test("a clock set 40 days ahead and back does not end Premium", async () => {

@@ -1,4 +1,3 @@
-import { Platform } from "react-native";
 import { showDay } from "@/rules/dates";
 import { phone, switchOnNewPhone } from "../support/process";
 import { launch, onNewPhones } from "../support/screens";
@@ -11,17 +10,13 @@ const suggestions = (app) =>
   app.screen.queryAllByLabelText(/^Use /).map(({ props }) => props.accessibilityLabel.slice(4));
 
 test("the drag library and Reanimated start with Reorder, and not before", async () => {
-  const started = new Set();
-  const app = await launch(() => {
-    for (const name of ["react-native-reanimated", "react-native-sortables"]) {
-      jest.doMock(name, () => started.add(name) && jest.requireActual(name));
-    }
-  });
+  const started = () => phone.loaded.filter((name) => /reanimated|sortables/.test(name));
+  const app = await launch();
   await app.startItem("Box", "Storage", ["1", "2", "3"]);
   await app.wait(3000);
-  expect([started.size, app.has("Move measurement 1 down")]).toEqual([0, false]);
+  expect([started().length, app.has("Move measurement 1 down")]).toEqual([0, false]);
   await app.tap("Reorder");
-  expect([started.size, app.has("Move measurement 1 down")]).toEqual([2, true]);
+  expect([started().length, app.has("Move measurement 1 down")]).toEqual([2, true]);
 });
 
 test("a Save that fails while reordering goes back to the form with the problem", async () => {
@@ -98,10 +93,6 @@ test("the key bar has the decimal mark, × and letters for any value", async () 
   const keyboard = () => app.control("Value 1").props.inputMode;
   await app.startItem("Shelf", "Storage", ["80"]);
   await app.send("Value 1", "focus");
-  // iOS would add a second bar above a number pad that names its return key.
-  expect(app.control("Value 1").props.enterKeyHint).toBe(
-    Platform.OS === "ios" ? undefined : "next",
-  );
   await app.choose(",", "×");
   expect([app.valueOf("Value 1"), keyboard()]).toEqual(["80,×", "decimal"]);
   await app.tap("Letters");

@@ -1,7 +1,7 @@
 import { DAMAGE, damagePageOf } from "../support/damage";
 import { phone } from "../support/process";
 import { launch, onNewPhones } from "../support/screens";
-import { caseFile, seedPhone, storedData } from "../support/services";
+import { caseFile, daysFromNow, launchServices, seedPhone, storedData } from "../support/services";
 
 onNewPhones();
 
@@ -60,15 +60,15 @@ async function launchAndSettle() {
 }
 
 describe.each(Object.keys(DAMAGE))("with the database %s", (how) => {
-  beforeEach(DAMAGE[how]);
-
   test("a backup restores on the free plan, and the old photo stays", async () => {
+    DAMAGE[how]();
     let app = await launchAndSettle();
     await app.tap("Retry");
-    expect([app.shows("No items yet"), app.shows("Nothing has been deleted.")]).toEqual([
-      false,
-      true,
-    ]);
+    expect([
+      app.shows("No items yet"),
+      app.shows("Nothing has been deleted."),
+      app.shows(/^Your items are missing/),
+    ]).toEqual([false, how !== "emptied", how === "emptied"]);
     phone.pickedFile = caseFile("bad-cut-short.json");
     await app.tap("Restore from file");
     expect(app.shows("This isn't a valid backup file")).toBe(true);
@@ -79,7 +79,19 @@ describe.each(Object.keys(DAMAGE))("with the database %s", (how) => {
     expect([app.names().length, phone.disk.list("photos").length]).toEqual([3, 2]);
   });
 
+  test("starting empty keeps Premium, and the reminder comes for the new items", async () => {
+    await (await launchServices()).buyPremium();
+    DAMAGE[how]();
+    const settings = { reminderDays: 7, lastBackupAt: daysFromNow(-1) };
+    phone.asyncStorage.set("settings", JSON.stringify(settings));
+    const app = await launchAndSettle();
+    await app.choose("Start empty", "Start empty");
+    await app.addItem("New start");
+    expect([app.has("Back up now"), app.shows("1 / 10")]).toEqual([true, false]);
+  });
+
   test("starting empty asks, and keeps the old data until it is discarded", async () => {
+    DAMAGE[how]();
     let app = await launchAndSettle();
     await app.choose("Start empty", "Cancel");
     await app.choose("Start empty", "Start empty");
@@ -113,7 +125,7 @@ test.each([
   ["entitlement", "{not json"],
   ["entitlement", '{"isPremium":"yes","expiresAt":{}}'],
   ["pendingSettings", "{not json"],
-  ["kept", "[]"],
+  ["listTop", "[]"],
 ])("a %s stored as %s is dropped, and the app opens", async (name, json) => {
   phone.database.run("INSERT OR REPLACE INTO slots VALUES (?, ?)", [name, json]);
   const app = await launch();
@@ -128,4 +140,37 @@ test("the first row does not wait for the photos to be listed", async () => {
   expect([app.names().length, listedPhotos()]).toEqual([3, false]);
   await app.wait(2000);
   expect([listedPhotos(), phone.disk.list("photos").length]).toEqual([true, 1]);
+});
+
+test("a plan that cannot be read is mentioned before the data is set aside", async () => {
+  phone.asyncStorage.delete("entitlement");
+  DAMAGE["cut short"]();
+  const app = await launch();
+  await app.tap("Start empty");
+  expect(app.shows(/use Restore purchases/)).toBe(true);
+});
+
+describe("with damage that launch does not read", () => {
+  async function openBackup() {
+    await (await launchServices()).buyPremium();
+    damagePageOf("places");
+    const app = await launch();
+    await app.choose("Settings", "Backup");
+    return app;
+  }
+
+  test("a restore says first that it cannot be undone", async () => {
+    const app = await openBackup();
+    phone.pickedFile = caseFile("good-reference.json");
+    await app.tap("Restore from file");
+    expect([app.shows(/cannot be undone/), app.shows(/you can undo this/)]).toEqual([true, false]);
+    await app.choose("Replace data", "Back");
+    expect([app.has("Discard damaged data"), phone.disk.list("photos").length]).toEqual([true, 2]);
+  });
+
+  test("Create backup shares nothing, and names the next step", async () => {
+    const app = await openBackup();
+    await app.tap("Create backup");
+    expect([app.shows(/use Restore from file/), phone.shared]).toEqual([true, []]);
+  });
 });

@@ -80,3 +80,18 @@ describe.each(fs.readdirSync(RELEASED))("release %s", (version) => {
     await expectTheReleasedData(await launch(), ALCOVES[version], photo);
   });
 });
+
+test("what 2.0.0 kept for Undo restore is still there, long after its seven days", async () => {
+  const at = (...file) => path.join(RELEASED, "2.0.0/after-a-restore", ...file);
+  const [name] = fs.readdirSync(at("photos"));
+  const photo = fs.readFileSync(at("photos", name));
+  phone.useDatabaseFile(fs.readFileSync(at("measurements.db")));
+  phone.disk.put("photos", photo, name);
+  jest.setSystemTime(new Date("2040-01-01"));
+  const app = await launch();
+  await app.wait(2000);
+  expect(app.names()).toHaveLength(2);
+  for (const control of ["Settings", "Undo restore", "Bring back", "Back", "Items"])
+    await app.tap(control);
+  await expectTheReleasedData(app, ALCOVES["1.0.0"], photo);
+});

@@ -80,3 +80,16 @@ test("a PDF shows its progress, and cancelling it shares nothing and leaves no f
     3,
   ]);
 });
+
+test.each([
+  ["its time is up", (app) => app.wait(121000), /^Could not send/],
+  ["it is cancelled", (app) => app.tap("Cancel"), /^Stopped/],
+])("a PDF that the printer never answers ends when %s", async (_, end, message) => {
+  const app = await launch();
+  phone.whilePrinting = () => new Promise(() => {});
+  for (const name of ["Settings", "Export all", "As PDF", "As entered"]) await app.tap(name);
+  await end(app);
+  expect(app.shows(message)).toBe(true);
+  await app.choose("Export all", "As CSV");
+  expect(phone.shared).toHaveLength(1);
+});

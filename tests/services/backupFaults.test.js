@@ -50,20 +50,20 @@ describe.each(Object.keys(BREAKS))("when one write %s", (how) => {
     expect(broken).toContain("COMMIT");
   });
 
-  test("a restore that ends an earlier set does so only with its commit", async () => {
-    let editedState;
+  test("a sixth restore ends the oldest set only with its commit", async () => {
     await breakEachWrite(BREAKS[how], {
       async prepare() {
         const app = await phoneHolding(OLD);
-        await app.restoreFrom(NEW);
-        await app.deleteItem(newState.items[0].id);
-        editedState = await stateOf(app);
+        for (let count = 0; count < 5; count++) await app.restoreFrom(NEW);
         return app;
       },
       operation: (app) => app.restoreFrom(NEW),
       async check(_, succeeded) {
-        await (await expectAfterRelaunch(succeeded ? newState : editedState)).undoRestore();
-        await expectAfterRelaunch(succeeded ? editedState : oldState);
+        const app = await expectAfterRelaunch(newState);
+        const { sets } = await app.loadKeptData();
+        await app.bringBack(sets[4].id);
+        expect(sets).toHaveLength(5);
+        await expectAfterRelaunch(succeeded ? newState : oldState);
       },
     });
   });
@@ -76,9 +76,11 @@ describe.each(Object.keys(BREAKS))("when one write %s", (how) => {
         return app;
       },
       operation: (app) => app.dropKeptSet(),
-      async check() {
-        await (await expectAfterRelaunch(newState)).undoRestore();
-        await expectAfterRelaunch(oldState);
+      async check(_, succeeded) {
+        const app = await expectAfterRelaunch(newState);
+        if (succeeded) return expect((await app.loadKeptData()).sets).toEqual([]);
+        await app.undoRestore();
+        return expectAfterRelaunch(oldState);
       },
     });
     expect(broken).toContain("DELETE FROM kept_photos");
@@ -174,7 +176,7 @@ test("opening the data again in the same process spares the photos that an undo 
 test("every table that a restore replaces has a twin with all its columns", async () => {
   await phoneHolding(OLD);
   const columnsOf = (table) => phone.query(`SELECT name FROM pragma_table_info('${table}')`).flat();
-  for (const table of require("@/repositories/collection").PARENTS_FIRST) {
+  for (const table of require("@/repositories/tables").PARENTS_FIRST) {
     expect(columnsOf(`kept_${table}`)).toEqual(["setId", ...columnsOf(table)]);
   }
 });
@@ -189,4 +191,13 @@ test("a full disk inside SQLite is named, whatever the call", async () => {
   ]) {
     await expect(work()).rejects.toMatchObject({ code: "diskFull" });
   }
+});
+
+test("a restore ends no set but the one that was named", async () => {
+  const app = await phoneHolding(OLD);
+  const agreed = await app.foreseeKeeping();
+  for (let count = 0; count < 5; count++) await app.restoreFrom(NEW);
+  await expect(app.restoreBackup(await app.pickBackup(), agreed)).rejects.toThrow();
+  await app.bringBack((await app.loadKeptData()).sets[4].id);
+  expect(await stateOf(app)).toEqual(oldState);
 });

@@ -48,3 +48,10 @@ test.each(Object.keys(BREAKS))(
     await expectItWhole();
   },
 );
+
+test("a damaged draft does not stop the migration", async () => {
+  await phoneFromTheRelease();
+  phone.database.run("UPDATE slots SET json = '{not json' WHERE name = 'draft'");
+  const { draft, collection } = (await launchServices()).opened;
+  expect([draft, collection.entries.length]).toEqual([null, 3]);
+});

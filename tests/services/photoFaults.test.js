@@ -1,8 +1,16 @@
 import { blankDraft } from "@/rules/editor/draft";
+import { damagePageOf, zeroEndOf } from "../support/damage";
 import { BREAKS, breakEachWrite } from "../support/faults";
 import { phone, switchOnNewPhone } from "../support/process";
-import { idOf, jpegShapedBytes } from "../support/seededData";
-import { contentOf, launchServices, storedData, strayFiles } from "../support/services";
+import { idOf, jpegShapedBytes, seededBackup } from "../support/seededData";
+import {
+  contentOf,
+  launchServices,
+  seedPhone,
+  startServices,
+  storedData,
+  strayFiles,
+} from "../support/services";
 
 const [WIDTH, DEPTH] = [1, 2].map((number) => contentOf(number).measurements[0]);
 const arrowOf = ({ id }, y) => ({ measurementId: id, from: [0, y], to: [1, y] });
@@ -10,7 +18,11 @@ const arrowOf = ({ id }, y) => ({ measurementId: id, from: [0, y], to: [1, y] })
 async function addPictures(app, seeds) {
   const files = [];
   phone.camera.picture = seeds.map((seed) => jpegShapedBytes(60, seed));
-  await app.addPhotosFrom("library", { room: () => 6, onStored: (file) => files.push(file) });
+  await app.addPhotosFrom("library", {
+    hold: app.holdPhotos(),
+    room: () => 6,
+    onStored: (file) => files.push(file),
+  });
   return files;
 }
 
@@ -22,7 +34,7 @@ async function prepare() {
     arrows: [arrowOf(WIDTH, 0.1), arrowOf(DEPTH, 0.2)],
   }));
   await app.saveItem(contentOf(1, { measurements: [WIDTH, DEPTH], photos }));
-  return Object.assign(app, { photos });
+  return Object.assign(await launchServices(), { photos });
 }
 
 // Two photos are replaced, the rest reordered, a row removed and an arrow drawn.
@@ -65,3 +77,36 @@ test.each(Object.keys(BREAKS))(
     expect(broken.join()).toMatch(/move.*photos.*INSERT INTO photos.*COMMIT.*delete.*photos/);
   },
 );
+
+async function phoneWithFortyPhotos() {
+  await switchOnNewPhone();
+  const backup = seededBackup(40, 1);
+  const base64 = jpegShapedBytes(60, 1).toString("base64");
+  await seedPhone({ ...backup, photos: backup.items.map(({ id }) => ({ itemId: id, base64 })) });
+}
+
+test.each(["index", "table"])(
+  "with the end of the photos' %s zeroed, no photo is swept",
+  async (type) => {
+    await phoneWithFortyPhotos();
+    const [[name]] = phone.query(
+      `SELECT name FROM sqlite_schema WHERE tbl_name = 'photos' AND type = '${type}'`,
+    );
+    zeroEndOf(name);
+    const app = startServices();
+    await app.openAppData().catch(() => {});
+    await app.afterSweep();
+    expect(phone.disk.list("photos")).toHaveLength(40);
+  },
+);
+
+test("once damage has shown, picking a backup sweeps nothing from the photos' folder", async () => {
+  await phoneWithFortyPhotos();
+  phone.disk.put("photos", [1], "unnamed.jpg");
+  damagePageOf("places");
+  const app = startServices();
+  const [{ id }] = (await app.openAppData()).collection.entries;
+  await expect(app.loadItem(id)).rejects.toMatchObject({ code: "databaseDamaged" });
+  await app.pickBackup();
+  expect(phone.disk.list("photos")).toHaveLength(41);
+});

@@ -24,7 +24,7 @@ test("overlapping checks ask the store once", async () => {
   app.localStore.next.getEntitlement = { isPremium: true, expiresAt: daysFromNow(1) };
   phone.writeLog.length = 0;
   await Promise.all([app.checkEntitlement(), app.checkEntitlement(), app.checkEntitlement()]);
-  expect(phone.writeLog).toEqual(["INSERT INTO slots"]);
+  expect(phone.writeLog).toEqual(["INSERT INTO slots", "setItem entitlement"]);
   expect(app.currentPlan().isPremium).toBe(true);
 });
 
@@ -41,4 +41,16 @@ test("a purchase holds when the cache cannot be written", async () => {
   phone.failWrites(/slots/);
   expect(await app.buyPremium()).toEqual({ status: "purchased" });
   expect(app.currentPlan().isPremium).toBe(true);
+});
+
+test("a confirmed purchase holds when no check after it is answered, also after a restart", async () => {
+  const app = await launchServices();
+  const purchase = app.buyPremium();
+  app.localStore.unreachable = true;
+  expect(await purchase).toEqual({ status: "purchased" });
+  await app.checkEntitlement();
+  expect(app.currentPlan().isPremium).toBe(true);
+  const next = await launchServices();
+  await next.checkEntitlement();
+  expect(next.currentPlan().isPremium).toBe(true);
 });

@@ -25,7 +25,7 @@ function expectTheOldDataIsThere() {
 
 const WAYS_ON = {
   "a restore": [(app) => app.restoreFrom(NEW, { isRecovery: true }), () => newState],
-  "starting empty": [(app) => app.setDataAside(), () => ({ items: [] })],
+  "starting empty": [(app) => app.startEmpty(), () => ({ items: [] })],
 };
 
 describe.each(Object.keys(BREAKS))("when one write %s", (how) => {

@@ -290,6 +290,32 @@ describe("sending", () => {
     expect(lastShared()).toContain(`size: ${name};`);
   });
 
+  test("photos that compress badly are shrunk until the page is within Android's limit", async () => {
+    const app = await withPhoto();
+    const photos = photosOf(...Array(6).fill("a.jpg"));
+    const ids = [2, 3, 4, 5, 6, 7].map(idOf);
+    for (const [at, id] of ids.entries()) await app.saveItem(contentOf(at + 2, { id, photos }));
+    phone.camera.bytesAPixel = 0.8;
+    expect(await app.sendAsPdf(ids, "metric")).toEqual({ missingPhotos: 0 });
+    const megabytes = phone.shared[0].bytes.length / 2 ** 20;
+    expect([megabytes > 8, megabytes < 14.8]).toEqual([true, true]);
+  });
+
+  test("two landscape photos share a line of an A4 page on iOS", async () => {
+    await SENDS.PDF(await withPhoto({ photos: photosOf("a.jpg") }));
+    const width = Number(/<figure style="width: ([\d.]+)pt/.exec(lastShared())[1]);
+    const gap = Number(/figure \{.* margin: \w+ (\d+)pt/.exec(lastShared())[1]);
+    expect((width + gap) * 2).toBeLessThanOrEqual(479);
+  });
+
+  test.each(["=1+1", "+49", "-5x", "@SUM(A1)", "＠a", "＝a"])(
+    "a name %s is no formula in the CSV",
+    async (name) => {
+      await SENDS.CSV(await withPhoto({ name }));
+      expect(lastShared()).toMatch(new RegExp(`,"?'\\${name[0]}`));
+    },
+  );
+
   test("a missing photo is left out and counted", async () => {
     const app = await withPhoto({ photos: photosOf("a.jpg", "gone.jpg") });
     expect(await SENDS.PDF(app)).toEqual({ missingPhotos: 1 });

@@ -1,6 +1,8 @@
 // Preloaded into Expo's command line. Its server is the one at EXPO_STAND_IN, and no command but
-// `whoami` runs: each prints the mode that it was given.
+// `whoami` runs: each prints the modes that it was given.
 const CLI = require.resolve("expo/bin/cli");
+
+const bundling = () => (process.env.EXPO_NO_METRO_LAZY === "1" ? "whole" : "lazy");
 
 const replace = (file, exports) => (require.cache[file] = { id: file, loaded: true, exports });
 
@@ -11,5 +13,7 @@ if (process.argv[2] === "whoami") {
   });
 } else {
   replace(CLI, {});
-  process.on("exit", () => console.log(process.env.EXPO_OFFLINE === "1" ? "offline" : "online"));
+  process.on("exit", () =>
+    console.log(process.env.EXPO_OFFLINE === "1" ? "offline" : "online", bundling()),
+  );
 }

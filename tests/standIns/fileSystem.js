@@ -103,4 +103,20 @@ function diskOf(real, phone) {
   return disk;
 }
 
-module.exports = { diskOf, fileSystemFor };
+const ROOTS = [
+  "file:///mock",
+  "content://downloads",
+  "content://com.android.externalstorage.documents",
+];
+
+/** The mock is loaded once, so a new phone starts by emptying it. */
+function wipe({ Directory, Paths }) {
+  const make = (directory) => directory.create({ idempotent: true, intermediates: true });
+  for (const root of ROOTS.map((uri) => new Directory(uri))) {
+    make(root);
+    root.delete();
+  }
+  [Paths.document, Paths.cache].forEach(make);
+}
+
+module.exports = { diskOf, fileSystemFor, wipe };

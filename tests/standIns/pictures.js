@@ -60,7 +60,10 @@ const imageManipulator = (phone) => ({
           async saveAsync(options) {
             phone.encodings = [...(phone.encodings ?? []), { ...bounds, ...options }];
             const losesAlpha = options.format === "jpeg" && isPng(bytes);
-            const saved = losesAlpha ? flattened(bytes, "#000000") : bytes;
+            let saved = losesAlpha ? flattened(bytes, "#000000") : bytes;
+            const { bytesAPixel } = phone.camera;
+            if (bytesAPixel)
+              saved = Buffer.alloc(Math.round(size.width * size.height * bytesAPixel));
             const base64 = options.base64 ? saved.toString("base64") : undefined;
             return { uri: phone.disk.put("ImageManipulator", saved), base64, ...size };
           },

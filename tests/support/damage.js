@@ -17,3 +17,7 @@ export const DAMAGE = {
   "damaged in its list of items": () => damagePageOf("items"),
   emptied: () => damage(() => undefined),
 };
+
+/** As a write that was cut off leaves it. SQLite reads such a page without an error. */
+export const zeroEndOf = (name) =>
+  damage((bytes, size, pages) => bytes.fill(0, pages[name] * size - 512, pages[name] * size));

@@ -6,35 +6,26 @@ process.env.RNTL_SKIP_AUTO_DETECT_FAKE_TIMERS = "true";
 
 let running = null;
 
-function mockDisplay() {
-  const worklets = require("react-native-worklets/lib/module/mock");
-  jest.doMock("react-native-worklets", () => worklets);
-  // The mock's frames take no time, so the drag list's frame loop would stop the clock.
-  global.requestAnimationFrame = (draw) => setTimeout(() => draw(performance.now()), 16);
-  global.cancelAnimationFrame = clearTimeout;
-  jest.doMock(
-    "react-native-safe-area-context",
-    () => require("react-native-safe-area-context/jest/mock").default,
-  );
-  // A tall window, so that every row of a test's list is drawn.
+jest.mock("react-native-worklets", () => require("react-native-worklets/lib/module/mock"));
+jest.mock("react-native-safe-area-context", () => {
+  return require("react-native-safe-area-context/jest/mock").default;
+});
+// A tall window, so that every row of a test's list is drawn.
+jest.mock("@shopify/flash-list/dist/recyclerview/utils/measureLayout", () => {
   const size = (height) => () => ({ x: 0, y: 0, width: 390, height });
-  const path = "@shopify/flash-list/dist/recyclerview/utils/measureLayout";
-  jest.doMock(path, () => ({
-    ...jest.requireActual(path),
+  return {
+    ...jest.requireActual("@shopify/flash-list/dist/recyclerview/utils/measureLayout"),
     measureParentSize: size(2000),
     measureFirstChildLayout: size(2000),
     measureItemLayout: size(70),
-  }));
-}
+  };
+});
 
-function runEntryFile() {
-  let Root;
-  jest.doMock("expo", () => ({
-    ...jest.requireActual("expo"),
-    registerRootComponent: (app) => (Root = app),
-  }));
-  require("../../index");
-  return Root;
+// The worklets mock's frames take no time, so the drag list's frame loop would stop the clock.
+function paceFrames() {
+  require("react-native-worklets");
+  global.requestAnimationFrame = (draw) => setTimeout(() => draw(performance.now()), 16);
+  global.cancelAnimationFrame = clearTimeout;
 }
 
 const wordsOf = (node) => (typeof node === "string" ? node : node.children.map(wordsOf).join(""));
@@ -49,7 +40,7 @@ function textsIn(node) {
 function closeApp() {
   // Killed first, so that nothing it does on the way out is kept.
   phone.kill();
-  running?.cleanup();
+  running?.unmount();
   running = null;
   // Clearing the timers would also set the clock back.
   const now = Date.now();
@@ -57,11 +48,13 @@ function closeApp() {
   jest.setSystemTime(now);
 }
 
-/** Gives each test of the file a new phone and a clock of its own. */
+/** Gives each test of the file a new phone, with its clock set to now. */
 export function onNewPhones() {
+  // One clock, since libraries hold on to the timer functions that they found.
+  beforeAll(() => jest.useFakeTimers({ doNotFake: ["nextTick", "queueMicrotask"] }));
   beforeEach(async () => {
     await switchOnNewPhone();
-    jest.useFakeTimers({ doNotFake: ["nextTick", "queueMicrotask"] });
+    jest.setSystemTime(jest.getRealSystemTime());
   });
   // The clock stays fake: a closed app's late clearImmediate would jam Node's real queue.
   afterEach(closeApp);
@@ -70,13 +63,14 @@ export function onNewPhones() {
 /** Kills the app if it runs, and launches it. `prepare(localStore)` runs just before. */
 export async function launch(prepare) {
   closeApp();
-  startProcess();
-  mockDisplay();
+  let Root;
+  startProcess({ expo: () => ({ registerRootComponent: (root) => (Root = root) }) });
+  jest.clearAllMocks();
+  paceFrames();
   global.IS_REACT_ACT_ENVIRONMENT = true;
   const library = require("@testing-library/react-native/pure");
   const native = require("react-native");
   const { act, fireEvent, render } = library;
-  running = library;
 
   const listeners = new Set();
   native.AppState.addEventListener = (_, listener) => {
@@ -85,10 +79,11 @@ export async function launch(prepare) {
   };
   const { localStore } = require("@/device/billing");
   prepare?.(localStore);
-  const Root = runEntryFile();
+  require("../../index");
   const { createElement } = require("react");
   const mounted = (child) => createElement(native.View, null, child);
   const screen = render(mounted(createElement(Root)));
+  running = screen;
 
   async function wait(milliseconds) {
     await act(() => jest.advanceTimersByTimeAsync(milliseconds));
@@ -102,6 +97,7 @@ export async function launch(prepare) {
     screen,
     native,
     localStore,
+    act,
     fireEvent,
     wait,
     settle,

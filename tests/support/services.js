@@ -25,7 +25,8 @@ export function startServices() {
     ...require("@/services/drafts"),
     ...require("@/services/items"),
     ...require("@/services/launch"),
-    ...require("@/services/photos"),
+    ...require("@/services/photo/adding"),
+    ...require("@/services/photo/files"),
     ...require("@/services/premium"),
     ...require("@/services/recovery"),
     ...require("@/services/samples"),
@@ -38,11 +39,15 @@ export function startServices() {
     const file = await app.pickBackup();
     try {
       await app.inspectBackup(file, { isRecovery: job?.isRecovery });
-      await app.restoreBackup(file, job);
+      const keeping = job?.isRecovery ? { isDamaged: true } : await app.foreseeKeeping();
+      await app.restoreBackup(file, keeping, job);
     } finally {
       await file.release().catch(() => {});
     }
   };
+  const latestSet = async () => (await app.loadKeptData()).sets[0]?.id;
+  app.undoRestore = async () => app.bringBack(await latestSet());
+  app.dropKeptSet = async () => app.discardKeptSet(await latestSet());
   return app;
 }
 
@@ -74,6 +79,7 @@ export function setCachedPremium(days) {
   phone.database.run("UPDATE slots SET json = ? WHERE name = 'entitlement'", [
     JSON.stringify(cached),
   ]);
+  phone.asyncStorage.set("entitlement", JSON.stringify(cached));
 }
 
 /** What the editor would hand to `saveItem`. */

@@ -1,28 +1,30 @@
 import { reloadCollection } from "@/actions/collection";
 import { askInJob, startJob } from "@/actions/job";
 import { launchApp } from "@/actions/launch";
+import { describeSettingAside } from "@/actions/recovery";
 import { t } from "@/constants/strings";
 import { summaryLines } from "@/rules/backup/format";
 import { describeKeeping } from "@/rules/backup/keeping";
-import { passCheckpoint } from "@/services/backup/job";
-import { loadKeeping } from "@/services/backup/keeping";
+import { foreseeKeeping } from "@/services/backup/keeping";
 import { inspectBackup, pickBackup, restoreBackup } from "@/services/backup/restore";
+import { passCheckpoint } from "@/services/job";
 
 // Data that cannot be read cannot be counted or kept either. It is set aside.
-async function describeReplacing({ isRecovery }) {
-  const state = !isRecovery && (await loadKeeping().catch(() => null));
-  return state ? describeKeeping(state) : [t("recovery.setsAside")];
+async function describeReplacing(keeping, { isRecovery }) {
+  if (!keeping.isDamaged) {
+    return [t("backup.replaces", { count: keeping.itemCount }), ...describeKeeping(keeping)];
+  }
+  return [...(isRecovery ? [] : [t("kept.damaged")]), ...(await describeSettingAside())];
 }
 
 async function restoreFlow(job) {
   const file = await pickBackup();
   if (!file) return null;
   try {
-    const lines = [
-      ...summaryLines(await inspectBackup(file, job)),
-      ...(await describeReplacing(job)),
-    ];
-    passCheckpoint(job, "checking", 1);
+    const summary = await inspectBackup(file, job);
+    const keeping = job.isRecovery ? { isDamaged: true } : await foreseeKeeping();
+    const lines = [...summaryLines(summary), ...(await describeReplacing(keeping, job))];
+    await passCheckpoint(job, "checking", 1);
     const isSure = await askInJob({
       icon: "backup-restore",
       title: t("backup.replaceTitle"),
@@ -31,7 +33,7 @@ async function restoreFlow(job) {
       isDanger: true,
     });
     if (!isSure) return null;
-    await restoreBackup(file, job);
+    await restoreBackup(file, keeping, job);
     await (job.isRecovery ? launchApp() : reloadCollection());
     return t("backup.restored");
   } finally {

@@ -4,7 +4,7 @@ import { offerUndo } from "@/actions/editor/undo";
 import { explainDeviceFailure } from "@/actions/permissions";
 import { LIMITS } from "@/constants/limits";
 import { listed, t } from "@/constants/strings";
-import { addPhotosFrom, removePhotos } from "@/services/photos";
+import { addPhotosFrom } from "@/services/photo/adding";
 import { useArrowsStore } from "@/stores/useArrowsStore";
 import { tellUser } from "@/stores/useFeedbackStore";
 
@@ -18,10 +18,9 @@ function insertPhoto(editor, photo, at) {
 }
 
 async function takeIntoDraft(editor, file) {
-  if (roomIn(editor) === 0) return removePhotos([file]);
-  editor.addedPhotos.add(file);
+  if (roomIn(editor) === 0) return;
   insertPhoto(editor, { file, arrows: [] }, LIMITS.photos);
-  return storeDraft(editor);
+  await storeDraft(editor);
 }
 
 function tellWhatIsLeftOut(editor, { unread, surplus }) {
@@ -41,6 +40,7 @@ export async function addPhoto(editor, source) {
   try {
     await storeDraft(editor);
     const outcome = await addPhotosFrom(source, {
+      hold: editor.photoHold,
       room: () => roomIn(editor),
       onProgress: (photoProgress) => editor.setState({ photoProgress }),
       onStored: (file) => takeIntoDraft(editor, file),
@@ -51,7 +51,7 @@ export async function addPhoto(editor, source) {
     explainDeviceFailure(error, "photoFailed");
   } finally {
     editor.setState({ isAddingPhoto: false, photoProgress: null });
-    await storeDraft(editor);
+    await (isClosed(editor) ? editor.photoHold.release() : storeDraft(editor));
   }
 }
 

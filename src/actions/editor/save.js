@@ -4,7 +4,6 @@ import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { readDraft } from "@/rules/editor/readDraft";
 import { failureCode } from "@/rules/errors";
-import { filesOf } from "@/rules/item";
 import { saveDraftAsItem } from "@/services/drafts";
 import { isAwaitingAddition } from "@/stores/editorStore";
 import { tellFailure, tellUser } from "@/stores/useFeedbackStore";
@@ -27,7 +26,7 @@ async function checkAndSave(editor, goOn) {
   editor.setState({ problems });
   if (editor.form.showFirstProblem(problems)) return;
   const item = await saveDraftAsItem(content);
-  closeEditor(editor, filesOf(item));
+  closeEditor(editor);
   showSavedItem(item);
   goOn(item);
   tellUser(dropped > 0 ? t("editor.savedWithout", { count: dropped }) : t("editor.saved"));

@@ -2,7 +2,6 @@
 import { withdrawUndo } from "@/actions/editor/undo";
 import { askToDiscard } from "@/actions/forms";
 import { forgetDraft, keepDraft } from "@/services/drafts";
-import { removePhotos } from "@/services/photos";
 import { isDraftOpen } from "@/stores/editorStore";
 
 /** The stored draft is a safety net: if it cannot be written, Save still reports for itself. */
@@ -12,10 +11,10 @@ export async function storeDraft(editor) {
   await (editor.isUnfinished(state) ? keepDraft(state.draft) : forgetDraft()).catch(() => {});
 }
 
-export async function closeEditor(editor, savedFiles = []) {
+export async function closeEditor(editor) {
   editor.setState({ phase: "closed" });
   withdrawUndo(editor);
-  await removePhotos([...editor.addedPhotos].filter((file) => !savedFiles.includes(file)));
+  await editor.photoHold.release();
 }
 
 export function discardEdit(editor) {
@@ -25,6 +24,10 @@ export function discardEdit(editor) {
 }
 
 export async function mayLeaveEditor(editor) {
+  if (editor.getState().isReordering) {
+    editor.setState({ isReordering: false });
+    return false;
+  }
   if (isDraftOpen(editor.getState()) && (await askToDiscard())) discardEdit(editor);
   return editor.getState().phase === "closed";
 }

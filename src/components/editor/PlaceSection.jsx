@@ -3,9 +3,10 @@ import { AppText } from "@/components/common/AppText";
 import { TextButton } from "@/components/common/TextButton";
 import { TextField } from "@/components/form/TextField";
 import { t } from "@/constants/strings";
+import { useRead } from "@/hooks/data/useRead";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
-import { useUsedPlaces } from "@/hooks/editor/useUsedPlaces";
 import { showPosition } from "@/rules/distance";
+import { loadUsedPlaces } from "@/services/usedBefore";
 
 function PlaceField({ fieldKey, part, ...props }) {
   const editor = useEditor();
@@ -24,7 +25,7 @@ export function PlaceSection() {
   const editor = useEditor();
   const position = useEditorState(({ draft }) => draft.place && showPosition(draft.place));
   const isLocating = useEditorState((state) => state.isLocating);
-  const usedPlaces = useUsedPlaces();
+  const usedPlaces = useRead(loadUsedPlaces).data ?? [];
   return (
     <>
       <AppText kind="small" tone="muted">

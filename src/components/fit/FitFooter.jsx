@@ -4,22 +4,16 @@ import { openMarking } from "@/actions/fit";
 import { openDetail } from "@/actions/items";
 import { AppText } from "@/components/common/AppText";
 import { Notice } from "@/components/common/Notice";
+import { ReadFailure } from "@/components/common/ReadFailure";
 import { RowPlaceholders } from "@/components/common/RowPlaceholders";
 import { TextButton } from "@/components/common/TextButton";
 import { FIT_ICON } from "@/constants/fit";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
-import { describeFailure } from "@/rules/errors";
 
 /** Why there are no answers, if there are none. */
 function Status({ marked, hasText }) {
-  if (marked.error) {
-    return (
-      <Notice isError icon="alert-circle-outline" {...describeFailure(marked.error, "loadFailed")}>
-        <TextButton label={t("common.retry")} look="plain" onPress={marked.retry} />
-      </Notice>
-    );
-  }
+  if (marked.error) return <ReadFailure {...marked} />;
   if (!marked.hasAny) {
     return <Notice icon={FIT_ICON} title={t("fit.emptyTitle")} detail={t("fit.emptyText")} />;
   }

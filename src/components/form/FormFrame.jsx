@@ -2,19 +2,13 @@ import { useCallback } from "react";
 import { StyleSheet, View } from "react-native";
 import { PageScroll } from "@/components/common/PageScroll";
 import { KeyboardFrame } from "@/components/form/KeyboardFrame";
+import { buttonsKeepFocus } from "@/device/pointer";
 import { FormContext } from "@/hooks/form/useFormController";
 
 /** A form's screen, which keeps the focused field in view. */
 export function FormFrame({ form, footer, children }) {
   const setFrame = useCallback((frame) => form.setScroll({ frame }), [form]);
   const setView = useCallback((view) => form.setScroll({ view }), [form]);
-  // In a browser a button would take the focus as it goes down, and the key bar's leaving or a new
-  // problem would move it from under the pointer.
-  function keepFocus(event) {
-    if (!event.target.closest("[role=button]")) return;
-    event.preventDefault();
-    form.letGo();
-  }
   return (
     <FormContext value={form}>
       <KeyboardFrame footer={footer} isRaised={false}>
@@ -22,7 +16,7 @@ export function FormFrame({ form, footer, children }) {
           ref={setFrame}
           collapsable={false}
           onLayout={form.revealFocused}
-          onMouseDown={keepFocus}
+          {...buttonsKeepFocus(form.letGo)}
           onTouchStartCapture={form.letGo}
           style={styles.fill}
         >

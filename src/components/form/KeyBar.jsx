@@ -3,13 +3,11 @@ import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { AppText } from "@/components/common/AppText";
 import { Tappable } from "@/components/common/Tappable";
 import { RADIUS, SIZE } from "@/constants/sizes";
+import { KEEPS_FOCUS } from "@/device/pointer";
 import { useKeyboardShown } from "@/hooks/form/useKeyboardShown";
 import { usePalette } from "@/hooks/theme/usePalette";
 
 const KEY_MARGIN = 2;
-
-// In a browser, a press would otherwise take the focus from the field.
-const keepFocus = (event) => event.preventDefault();
 
 function Key({ face, name = face, isPhrase, isMain, endsBar = isPhrase, onPress }) {
   const { control, primaryTint } = usePalette();
@@ -58,7 +56,7 @@ export function KeyBar({ keys, upperKeys }) {
   return (
     <View
       testID="key-bar"
-      onMouseDown={keepFocus}
+      {...KEEPS_FOCUS}
       style={[styles.bar, { backgroundColor: bar, borderColor: divider, paddingBottom }]}
     >
       {upperKeys ? <KeyLine keys={upperKeys} /> : null}

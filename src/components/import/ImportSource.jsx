@@ -23,7 +23,7 @@ function CodePageNotice({ codePage, onChange }) {
   );
 }
 
-/** Takes what `useImportSource` gives. */
+/** Takes what `useImportSource` gives. `children` stand right under the source, where they are in sight. */
 export function ImportSource({
   source,
   pasted,
@@ -32,6 +32,7 @@ export function ImportSource({
   chooseFile,
   dropFile,
   setCodePage,
+  children,
 }) {
   const [form] = useState(createFormController);
   return (
@@ -56,6 +57,7 @@ export function ImportSource({
           contentStyle={styles.pasted}
         />
       )}
+      {children}
       {source.opened ? null : (
         <AppText kind="small" tone="muted">
           {t("import.hint")}

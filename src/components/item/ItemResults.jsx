@@ -24,7 +24,9 @@ export function ItemResults() {
       <FitOffer query={query} />
       <View style={styles.status}>
         <AppText aria-live="polite" kind="small" tone="muted">
-          {isWaiting ? t("common.loading") : t(query ? "list.results" : "counts.items", { count })}
+          {isWaiting || (more.isPending && count === 0)
+            ? t("common.loading")
+            : t(query ? "list.results" : "counts.items", { count })}
         </AppText>
         <AppText kind="small" tone="muted">
           {t("list.sortedBy", { sort: t(`sorts.${sortKey}.name`) })}

@@ -1,5 +1,6 @@
 import { useEffect } from "react";
 import { StyleSheet, View } from "react-native";
+import { KEEPS_FOCUS } from "@/device/pointer";
 import { lowerShield, useShieldStore } from "@/stores/useShieldStore";
 
 // Longer than the pause in a double tap, and wider than the finger strays between the two.
@@ -7,8 +8,6 @@ const UP_FOR = 400;
 const REACH = 26;
 
 const takeTouch = () => true;
-// In a browser, a press would otherwise take the focus from a field.
-const keepFocus = (event) => event.preventDefault();
 
 /** Lies over everything, at the spot of the last tap. Its time counts from when it is drawn. */
 export function TapShield() {
@@ -22,7 +21,7 @@ export function TapShield() {
     <View
       testID="tap-shield"
       onStartShouldSetResponder={takeTouch}
-      onMouseDown={keepFocus}
+      {...KEEPS_FOCUS}
       style={[styles.shield, { left: spot.x - REACH, top: spot.y - REACH }]}
     />
   );

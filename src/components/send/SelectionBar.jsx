@@ -6,7 +6,7 @@ import { AppText } from "@/components/common/AppText";
 import { FootBar } from "@/components/common/FootBar";
 import { TextButton } from "@/components/common/TextButton";
 import { t } from "@/constants/strings";
-import { useIsListWhole, useItemStore } from "@/stores/useItemStore";
+import { useWholeList } from "@/stores/useItemStore";
 import { useIsJobRunning } from "@/stores/useJobStore";
 import { setSelected, stopSelecting, useSelectedIds } from "@/stores/useSelectionStore";
 
@@ -22,8 +22,7 @@ function endOnBackButton() {
 /** Docked under the list while it is selecting. A selection outlasts a search, so it may reach past `rows`. */
 export function SelectionBar({ rows }) {
   const ids = useSelectedIds();
-  const chosen = useItemStore((state) => state.entries).filter(({ id }) => ids?.has(id));
-  const isWhole = useIsListWhole();
+  const chosen = useWholeList()?.filter(({ id }) => ids?.has(id));
   const isBusy = useIsJobRunning();
   const listed = rows.filter(({ preview }) => preview).map(({ id }) => id);
   const hasAll = listed.length > 0 && listed.every((id) => ids?.has(id));
@@ -32,18 +31,18 @@ export function SelectionBar({ rows }) {
   return (
     <FootBar>
       <AppText aria-live="polite" kind="label" style={styles.count}>
-        {t("send.selected", { count: chosen.length })}
+        {t("send.selected", { count: chosen?.length ?? ids?.size })}
       </AppText>
       <TextButton
         label={t(hasAll ? "send.selectNone" : "send.selectAll")}
         look="plain"
-        disabled={listed.length === 0 || !isWhole}
+        disabled={listed.length === 0 || !chosen}
         onPress={() => setSelected(listed, !hasAll)}
       />
       <TextButton
         label={t("send.send")}
         icon="share-variant-outline"
-        disabled={chosen.length === 0 || isBusy}
+        disabled={!chosen?.length || isBusy}
         onPress={() => offerToSend(chosen)}
       />
     </FootBar>

@@ -2,13 +2,13 @@ import { useNavigation } from "@react-navigation/native";
 import { offerToSend } from "@/actions/send";
 import { MenuRow } from "@/components/common/MenuRow";
 import { t } from "@/constants/strings";
-import { useIsListWhole, useItemCount, useItemStore } from "@/stores/useItemStore";
+import { useItemCount, useWholeList } from "@/stores/useItemStore";
 import { useIsJobRunning } from "@/stores/useJobStore";
 
 export function TransferRows() {
   const navigation = useNavigation();
   const isEmpty = useItemCount() === 0;
-  const isWhole = useIsListWhole();
+  const entries = useWholeList();
   const isBusy = useIsJobRunning();
   return (
     <>
@@ -22,8 +22,8 @@ export function TransferRows() {
         icon="tray-arrow-up"
         label={t("send.exportAll")}
         detail={t(isEmpty ? "list.emptyTitle" : "send.entry")}
-        disabled={isEmpty || isBusy || !isWhole}
-        onPress={() => offerToSend(useItemStore.getState().entries)}
+        disabled={isEmpty || isBusy || !entries}
+        onPress={() => offerToSend(entries)}
       />
     </>
   );

@@ -1,7 +1,7 @@
 import { useEffect, useState } from "react";
 import { useDebouncedCallback } from "use-debounce";
 import { useStore } from "zustand";
-import { copyPhotos, editorFor } from "@/actions/editor/opening";
+import { editorFor } from "@/actions/editor/opening";
 import { addPhoto } from "@/actions/editor/photos";
 import { discardEdit, mayLeaveEditor, storeDraft } from "@/actions/editor/session";
 import { t } from "@/constants/strings";
@@ -24,7 +24,7 @@ function useAutosave(editor) {
       stopWatchingApp();
       storeSoon.cancel();
       // Still unfinished, it was not the user who closed it: the draft is the work's only copy.
-      if (editor.isUnfinished(editor.getState())) storeDraft(editor);
+      if (editor.isUnfinished(editor.getState())) storeDraft(editor).then(editor.photoHold.release);
       else discardEdit(editor);
     };
   }, [editor, storeSoon]);
@@ -37,9 +37,10 @@ function useAutosave(editor) {
 export function useEditorSession(params) {
   const [editor] = useState(() => editorFor(params));
   useAutosave(editor);
-  useLeaveGuard(useStore(editor, editor.isUnfinished), () => mayLeaveEditor(editor));
+  const isGuarded = useStore(editor, (state) => state.isReordering || editor.isUnfinished(state));
+  useLeaveGuard(isGuarded, () => mayLeaveEditor(editor));
   useEffect(() => {
-    if (editor.isCopy) copyPhotos(editor);
+    if (editor.isCopy) storeDraft(editor);
     if (!editor.isReopened) return;
     tellUser(t("editor.reopened"));
     addPhoto(editor, "interrupted");

@@ -1,14 +1,14 @@
 import { useEffect, useRef } from "react";
 import { Platform, useWindowDimensions } from "react-native";
 import { FONT, NO_FONT_LIMIT, SIZE } from "@/constants/sizes";
+import { KEEPS_KEYBOARD, onFieldPress } from "@/device/pointer";
 import { selectingOnFocus } from "@/device/selection";
 import { useFormController } from "@/hooks/form/useFormController";
 import { describeProblem } from "@/rules/errors";
 
-// The keyboard stays up from field to field. `blurOnSubmit` is how the browser build is told.
+// The keyboard stays up from field to field.
 const leadsOn = (inputMode) => ({
-  submitBehavior: "submit",
-  blurOnSubmit: false,
+  ...KEEPS_KEYBOARD,
   // For a number pad, iOS would add a second bar with a Next of its own.
   enterKeyHint: Platform.OS === "ios" && inputMode === "decimal" ? undefined : "next",
 });
@@ -38,6 +38,7 @@ export function useField(field) {
     accessibilityHint: problem && describeProblem(problem),
     maxFontSizeMultiplier: NO_FONT_LIMIT,
     autoComplete: "off",
+    ...onFieldPress(form.notePress),
     onTouchStart: form.follow,
     onChange: form.follow,
     onFocus: enter,

@@ -2,24 +2,24 @@ import { useDeferredValue, useMemo, useState } from "react";
 import { useMoreMatches } from "@/hooks/items/useMoreMatches";
 import { withCategoryHeaders } from "@/rules/order";
 import { findEntries } from "@/rules/search";
-import { useItemStore } from "@/stores/useItemStore";
+import { useItemStore, useWholeList } from "@/stores/useItemStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 /**
  * The list's `rows` for the current search and sort, and the `count` of results among them. More
  * matches follow a `{ moreCount, onOpen }` row, which holds them back while it has `onOpen`. A search
- * `isWaiting` while the rest of the list is being read.
+ * or a new sort `isWaiting` while the rest of the list is being read.
  */
 export function useItemList() {
   // A save is seen on Detail first, and the list beneath it can follow.
-  const entries = useDeferredValue(useItemStore((state) => state.entries));
+  const entries = useDeferredValue(useWholeList());
   const categories = useItemStore((state) => state.categories);
   const sortKey = useSettingsStore((settings) => settings.sortKey);
   const query = useItemStore((state) => state.query.trim());
-  const unreadCount = useDeferredValue(useItemStore((state) => state.unreadCount));
+  const top = useDeferredValue(useItemStore((state) => state.top));
   const found = useMemo(
-    () => findEntries(entries, query, categories),
-    [entries, query, categories],
+    () => (entries ? findEntries(entries, query, categories) : query ? [] : top.entries),
+    [entries, top, query, categories],
   );
   const more = useMoreMatches(entries, query, found);
   const [openFor, setOpenFor] = useState(null);
@@ -29,8 +29,8 @@ export function useItemList() {
     const grouped = (some) => (sortKey === "category" ? withCategoryHeaders(some) : some);
     const list = {
       rows: grouped(found),
-      count: found.length + unreadCount,
-      isWaiting: query !== "" && unreadCount > 0,
+      count: entries ? found.length : top.total,
+      isWaiting: !entries && found.length === 0,
       query,
       sortKey,
       more,
@@ -42,5 +42,5 @@ export function useItemList() {
     }
     const lineOf = (entry, index) => (index > list.rows.length ? more.lineOf(entry) : null);
     return { ...list, rows: list.rows.concat(divider, grouped(more.entries)), lineOf };
-  }, [found, more, sortKey, query, openFor, unreadCount]);
+  }, [found, more, sortKey, query, openFor, entries, top]);
 }

@@ -6,7 +6,7 @@ import { matchedLine } from "@/rules/moreMatches/matchedLine";
 import { useItemStore } from "@/stores/useItemStore";
 import { useWordStore } from "@/stores/useWordStore";
 
-/** The `entries` that match besides `results`, and `lineOf(entry)`. `isPending` until the text is read. */
+/** The `entries` that match besides `results`, and `lineOf(entry)`. `isPending` until the text of every entry is read. */
 export function useMoreMatches(entries, query, results) {
   const categories = useItemStore((state) => state.categories);
   const isSearching = query !== "";
@@ -18,7 +18,10 @@ export function useMoreMatches(entries, query, results) {
   }, [isSearching, entries]);
 
   const prepared = useMemo(
-    () => words && prepareMatching(words.index, entries, categories),
+    () =>
+      words &&
+      entries?.every((entry) => words.indexed.has(entry)) &&
+      prepareMatching(words.index, entries, categories),
     [words, entries, categories],
   );
   return useMemo(() => {

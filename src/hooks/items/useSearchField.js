@@ -1,5 +1,5 @@
 import { useDebouncedCallback } from "use-debounce";
-import { applyTypedQuery, typeQuery, useItemStore } from "@/stores/useItemStore";
+import { applyTypedQuery, itemCountOf, typeQuery, useItemStore } from "@/stores/useItemStore";
 
 // Below this many items a search costs less than waiting for the next key would.
 const DELAYED_FROM = 2000;
@@ -12,7 +12,7 @@ export function useSearchField() {
   const applySoon = useDebouncedCallback(applyTypedQuery, PAUSE, TIMING);
   function onChangeText(typed) {
     typeQuery(typed);
-    if (useItemStore.getState().entries.length < DELAYED_FROM) applyTypedQuery();
+    if (itemCountOf(useItemStore.getState()) < DELAYED_FROM) applyTypedQuery();
     else applySoon();
   }
   return { text, onChangeText };

@@ -6,7 +6,7 @@ import { currentFix } from "@/device/location";
 import { showDistance } from "@/rules/distance";
 import { failureCode } from "@/rules/errors";
 import { findAround } from "@/services/nearby";
-import { useItemStore } from "@/stores/useItemStore";
+import { useWholeList } from "@/stores/useItemStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 // Back from an item within this time, the list stays up while the position is checked.
@@ -17,7 +17,7 @@ export function useNearby() {
   const [found, setFound] = useState(null);
   const [isLocating, setIsLocating] = useState(true);
   const latest = useRef(null);
-  const entries = useItemStore((state) => state.entries);
+  const entries = useWholeList();
 
   const lastFix = useRef(null);
   const navigation = useNavigation();
@@ -77,7 +77,7 @@ export function useNearby() {
   const { rows, matchesById } = useMemo(() => {
     const matches = new Map(found?.matches?.map((match) => [match.id, match]));
     const near = new Map(
-      entries.filter(({ id }) => matches.has(id)).map((entry) => [entry.id, entry]),
+      entries?.filter(({ id }) => matches.has(id)).map((entry) => [entry.id, entry]),
     );
     return {
       rows: [...matches.keys()].map((id) => near.get(id)).filter(Boolean),
@@ -94,5 +94,11 @@ export function useNearby() {
     [matchesById, unitSystem],
   );
 
-  return { ...found, rows, distanceOf, isLocating, refresh: () => startOver(true) };
+  return {
+    ...found,
+    rows,
+    distanceOf,
+    isLocating: isLocating || !entries,
+    refresh: () => startOver(true),
+  };
 }

@@ -1,5 +1,5 @@
 import { useEffect, useState } from "react";
-import { dropThumbnail, loadThumbnail, peekThumbnail } from "@/services/thumbnails";
+import { dropThumbnail, loadThumbnail, peekThumbnail } from "@/services/photo/thumbnails";
 
 /** `uri` is unset until there is a thumbnail. `hasFailed` if none can be made or shown. */
 export function useThumbnail(name) {

@@ -1,5 +1,6 @@
-import { useEffect, useState } from "react";
+import { useEffect } from "react";
 import { billingNotice } from "@/device/billing";
+import { useRead } from "@/hooks/data/useRead";
 import { loadPrice, planStore } from "@/services/premium";
 import { usePlanStore } from "@/stores/usePlanStore";
 
@@ -8,11 +9,7 @@ import { usePlanStore } from "@/stores/usePlanStore";
  * screen `next`, which the user had asked for, or else back.
  */
 export function usePaywall(navigation, { next, nextParams } = {}) {
-  const [price, setPrice] = useState();
-
-  useEffect(() => {
-    loadPrice().then(setPrice, () => setPrice(null));
-  }, []);
+  const { data, isLoading } = useRead(loadPrice);
 
   useEffect(
     () =>
@@ -24,5 +21,5 @@ export function usePaywall(navigation, { next, nextParams } = {}) {
     [navigation, next, nextParams],
   );
 
-  return { ...usePlanStore(), price, notice: billingNotice() };
+  return { ...usePlanStore(), price: isLoading ? undefined : data, notice: billingNotice() };
 }

@@ -10,7 +10,7 @@ import { sameData } from "@/rules/sameData";
 import { deleteCategory, saveCategory } from "@/services/categories";
 import { createFormController } from "@/stores/formController";
 import { askUser, tellFailure, tellUser } from "@/stores/useFeedbackStore";
-import { showCategories, useItemStore } from "@/stores/useItemStore";
+import { showCategories, useItemStore, wholeList } from "@/stores/useItemStore";
 
 function formOf(categoryId) {
   const {
@@ -21,14 +21,14 @@ function formOf(categoryId) {
   return { id, name, rows: templateFields.map((field) => ({ id: newId(), ...field })) };
 }
 
-const askToDelete = ({ id, name }) =>
+const askToDelete = async ({ id, name }) =>
   askUser({
     icon: "trash-can-outline",
     title: t("categories.deleteTitle"),
     lines: [
       t("categories.deleteText", {
         name,
-        count: useItemStore.getState().entries.filter((entry) => entry.categoryId === id).length,
+        count: (await wholeList()).filter((entry) => entry.categoryId === id).length,
       }),
     ],
     yes: t("common.delete"),

@@ -16,11 +16,11 @@ export const invalidBackup = (cause, values) =>
   new AppFailure("invalidBackup", t(`causes.${cause}`, { ...LIMITS, ...values }));
 
 /** One line such as "23 items, 18 photos, created 2024-05-02", and one more if photos are damaged. */
-export const summaryLines = ({ counts, damagedPhotos, createdAt }) => [
+export const summaryLines = ({ counts, damagedPhotos, createdAt }, dayOf = showDay) => [
   t("backup.summary", {
     items: t("counts.items", { count: counts.items }),
     photos: t("counts.photos", { count: counts.photos }),
-    day: showDay(createdAt),
+    day: dayOf(createdAt),
   }),
   ...(damagedPhotos > 0 ? [t("backup.damagedPhotos", { count: damagedPhotos })] : []),
 ];

@@ -1,39 +1,37 @@
-import dayjs from "dayjs";
 import { LIMITS } from "@/constants/limits";
-import { t } from "@/constants/strings";
-import { showDay } from "@/rules/dates";
+import { listed, t } from "@/constants/strings";
+import { showMoment } from "@/rules/dates";
 
 /**
- * The data that a restore or an undo replaced.
+ * The data that a restore, or the bringing back of another set, replaced.
  * @typedef {object} KeptSet
- * @property {number} setId Names its rows in the kept tables.
- * @property {string} keptAt
+ * @property {number} id Names its rows in the kept tables. A later set has a higher one.
+ * @property {string} keptAt Only shown: no date ends a set.
  * @property {number} itemCount
+ * @property {string[]} names Of its first items, or without any, of its first categories.
  * @property {object} settings
- * @property {boolean} isAsRestored It came from a file and was never edited.
  */
 
-const keptUntil = ({ keptAt }) => dayjs(keptAt).add(LIMITS.keptDays, "day");
+/**
+ * What becomes of the present data when it is replaced.
+ * @typedef {object} Keeping
+ * @property {boolean} isDamaged It cannot be kept as a set, and is set aside.
+ * @property {number} [itemCount]
+ * @property {boolean} [keeps] False on a phone with neither items nor categories.
+ * @property {KeptSet | null} [ending] The set that has to make room.
+ */
 
-export const isStillKept = (kept, now) => kept !== null && keptUntil(kept).isAfter(now);
-
-/** Unedited data from a file is still in that file, so it never displaces what the user had. */
-export const restoreKeepsCurrent = ({ itemCount, kept, isAsRestored }) =>
-  itemCount > 0 && !(kept && isAsRestored);
-
-export const keptWords = (kept) => ({
-  items: t("counts.items", { count: kept.itemCount }),
-  day: showDay(kept.keptAt),
-  until: showDay(keptUntil(kept)),
+export const keptWords = ({ itemCount, keptAt, names }) => ({
+  items: t("counts.items", { count: itemCount }),
+  day: showMoment(keptAt),
+  names: listed(itemCount > names.length ? [...names, "…"] : names),
 });
 
-/** What a restore will do with the data on the phone, for its confirmation. */
-export function describeKeeping(state) {
-  const { itemCount, kept } = state;
-  const keepsCurrent = restoreKeepsCurrent(state);
-  return [
-    t("backup.replaces", { count: itemCount }),
-    ...(keepsCurrent ? [t("backup.willKeep", LIMITS)] : []),
-    ...(kept ? [t(keepsCurrent ? "backup.endsKept" : "backup.sparesKept", keptWords(kept))] : []),
-  ];
-}
+/** For the confirmation of whatever replaces the present data. */
+export const describeKeeping = ({ keeps, ending }) => [
+  ...(ending ? [t("kept.ends", { ...LIMITS, ...keptWords(ending) })] : []),
+  ...(keeps ? [t("kept.willKeep")] : []),
+];
+
+export const describeSets = (sets) =>
+  t("kept.summary", { count: sets.length, ...keptWords(sets[0]) });

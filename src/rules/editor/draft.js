@@ -94,7 +94,7 @@ export const draftOfItem = (item, decimalMark) => ({
   place: item.place && draftPlace(item.place),
 });
 
-/** A draft for a new item like this one, with ids of its own. Its photos still name the same files. */
+/** A draft for a new item like this one, with ids of its own. It shares the photos' files. */
 export function copyOfDraft(draft, newId) {
   const ids = new Map(draft.rows.map(({ id }) => [id, newId()]));
   const name = t("editor.copyName", { name: draft.name });

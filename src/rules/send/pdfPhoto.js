@@ -7,8 +7,9 @@ import { planSharedPicture } from "@/rules/arrows/sharedPicture";
 import { jpegAddress, markup } from "@/rules/send/markup";
 
 const { ink, edge, ground } = PICTURE_COLORS;
-// In points. With arrows a photo is larger, so that its captions can be read.
-const ROOM = { plain: { width: 246, height: 190 }, marked: { width: 330, height: 290 } };
+// In points. With arrows a photo is larger, so that its captions can be read. Two plain ones share a
+// line, which on iOS is 479 wide on A4.
+const ROOM = { plain: { width: 230, height: 190 }, marked: { width: 330, height: 290 } };
 
 function leader({ anchor, caption }) {
   const ends = [anchor, centreOf(caption)].join(" ");

@@ -3,9 +3,9 @@ import { openReader, openWriter } from "@/device/files";
 import { shareFile } from "@/device/sharing";
 import { backupFileName } from "@/rules/backup/format";
 import { nowAsText } from "@/rules/dates";
-import { passCheckpoint, readAsStep, runJob } from "@/services/backup/job";
 import { verifyBackup } from "@/services/backup/verify";
 import { writeBackup } from "@/services/backup/write";
+import { passCheckpoint, readAsStep, runJob } from "@/services/job";
 import { emptyFolder } from "@/services/storedFiles";
 
 async function writeFile(name, createdAt, job) {
@@ -36,7 +36,7 @@ export function createBackup(job = {}, deliver = shareFile) {
       const summary = await readAsStep(job, "verifying", open, (next) =>
         verifyBackup(next, written),
       );
-      passCheckpoint(job, "sharing", 1);
+      await passCheckpoint(job, "sharing", 1);
       const isSaved = await deliver(FOLDERS.outgoing, name);
       return { ...summary, missingPhotos, isSaved };
     },

@@ -1,78 +1,78 @@
-// What a restore replaces stays on the phone for a while, so that the restore can be undone.
-import { deleteOwnRows } from "@/repositories/collection";
-import { inTransaction, withDatabase } from "@/repositories/database";
+// What a restore replaces stays on the phone as a set, so that it can be brought back.
+import { LIMITS } from "@/constants/limits";
+import { deleteOwnRows, selectHasOwnRows } from "@/repositories/collection";
+import { inTransaction, isSound, withDatabase } from "@/repositories/database";
 import { countItems } from "@/repositories/items";
 import {
   copyFromKeptSet,
-  copyToKeptSet,
-  deleteKeptSets,
-  selectKeptFiles,
-} from "@/repositories/keptRows";
+  deleteKeptSet,
+  insertKeptSet,
+  selectKeptSets,
+} from "@/repositories/keptSets";
 import { selectSettings, settlePendingSettings } from "@/repositories/settings";
-import { asRestoredSlot, keptSlot, pendingSettingsSlot } from "@/repositories/slots";
-import { isStillKept, restoreKeepsCurrent } from "@/rules/backup/keeping";
+import { asideSlot, pendingSettingsSlot } from "@/repositories/slots";
 import { nowAsText } from "@/rules/dates";
 import { AppFailure } from "@/rules/errors";
-import { whileEditsWait } from "@/services/writeGate";
+import { removeUnnamedPhotos } from "@/services/photo/files";
+import { changeCollection, whileEditsWait } from "@/services/writeGate";
 
-async function selectKept(db) {
-  const kept = await keptSlot.read(db);
-  return isStillKept(kept, Date.now()) ? kept : null;
+/** The kept `sets`, and the date since which damaged data has been set aside, if any. */
+export const loadKeptData = () =>
+  withDatabase(async (db) => ({
+    sets: await selectKeptSets(db),
+    asideSince: (await asideSlot.read(db))?.since ?? null,
+  }));
+
+async function selectKeeping(db) {
+  const keeps = await selectHasOwnRows(db);
+  return {
+    isDamaged: false,
+    itemCount: (await countItems(db)).total,
+    keeps,
+    ending: (keeps && (await selectKeptSets(db))[LIMITS.keptSets - 1]) || null,
+  };
 }
 
-const selectKeeping = async (db) => ({
-  itemCount: (await countItems(db)).total,
-  kept: await selectKept(db),
-  isAsRestored: Boolean(await asRestoredSlot.read(db)),
-});
+/**
+ * What would become of the present data if it were replaced, for the user to agree to.
+ * @returns {Promise<import("@/rules/backup/keeping").Keeping>}
+ */
+export const foreseeKeeping = () =>
+  withDatabase(async (db) => ((await isSound(db)) ? selectKeeping(db) : { isDamaged: true }));
 
-export const loadKeeping = () => withDatabase(selectKeeping);
+const keepPresent = async (db) =>
+  insertKeptSet(db, { keptAt: nowAsText(), settings: await selectSettings(db) });
 
-async function keepCurrent(db, { itemCount, isAsRestored }, setId) {
-  await copyToKeptSet(db, setId);
-  const settings = await selectSettings(db);
-  await keptSlot.write(db, { setId, keptAt: nowAsText(), itemCount, settings, isAsRestored });
+/**
+ * Within the transaction that replaces the present data, before its rows go. It ends no set but the
+ * one that was `agreed`. Gives the photo files of that set.
+ */
+export async function keepWhatIsReplaced(db, agreed) {
+  const { keeps, ending } = await selectKeeping(db);
+  if (ending && ending.id !== agreed.ending?.id) throw new AppFailure("changeFailed");
+  const files = ending ? await deleteKeptSet(db, ending.id) : [];
+  if (keeps) await keepPresent(db);
+  return files;
 }
 
-/** Within a restore's transaction, before its rows go. */
-export async function keepWhatIsReplaced(db) {
-  const state = await selectKeeping(db);
-  if (restoreKeepsCurrent(state)) {
-    await deleteKeptSets(db);
-    await keepCurrent(db, state, 1);
-  } else if (state.kept) await keptSlot.write(db, { ...state.kept, keptAt: nowAsText() });
-}
-
-async function swapSets(db) {
-  const { kept, ...current } = await selectKeeping(db);
-  if (!kept) throw new AppFailure("nothingToUndo");
-  const setId = kept.setId + 1;
-  if (current.itemCount > 0) await keepCurrent(db, current, setId);
-  else await keptSlot.clear(db);
+async function swapWith(db, setId) {
+  // Damage can read as fewer rows, and those would be missing from what is kept.
+  if (!(await isSound(db))) throw new AppFailure("databaseDamaged");
+  const set = (await selectKeptSets(db)).find(({ id }) => id === setId);
+  if (!set) throw new AppFailure("nothingToUndo");
+  if (await selectHasOwnRows(db)) await keepPresent(db);
   await deleteOwnRows(db);
-  await copyFromKeptSet(db, kept.setId);
-  await deleteKeptSets(db, setId);
-  await asRestoredSlot.write(db, kept.isAsRestored);
-  await pendingSettingsSlot.write(db, kept.settings);
+  await copyFromKeptSet(db, setId);
+  await deleteKeptSet(db, setId);
+  await pendingSettingsSlot.write(db, set.settings);
 }
 
-/** Swaps the data on the phone with the kept set, so that this can be taken back too. On any plan. */
-export const undoRestore = () =>
+/** Keeps the present data in the set's place, so that this can be taken back too. On any plan. */
+export const bringBack = (setId) =>
   whileEditsWait(async () => {
-    await inTransaction(swapSets);
+    await changeCollection((db) => swapWith(db, setId));
     await withDatabase(settlePendingSettings);
   });
 
-/** Gives the photo files that went with it. */
-export const dropKeptSet = () =>
-  inTransaction(async (db) => {
-    const files = await selectKeptFiles(db);
-    await deleteKeptSets(db);
-    await keptSlot.clear(db);
-    return files;
-  });
-
-export async function dropExpiredSet() {
-  const kept = await withDatabase(keptSlot.read);
-  if (kept && !isStillKept(kept, Date.now())) await dropKeptSet();
-}
+export const discardKeptSet = async (setId) =>
+  removeUnnamedPhotos(await inTransaction((db) => deleteKeptSet(db, setId)));

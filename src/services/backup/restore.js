@@ -2,39 +2,35 @@ import { FOLDERS } from "@/constants/files";
 import { pickFile } from "@/device/filePicker";
 import { writeBase64 } from "@/device/files";
 import { deleteOwnRows, insertOwnRows } from "@/repositories/collection";
-import { inTransaction, withDatabase } from "@/repositories/database";
+import { withDatabase } from "@/repositories/database";
 import { settlePendingSettings } from "@/repositories/settings";
-import { asRestoredSlot, pendingSettingsSlot } from "@/repositories/slots";
+import { pendingSettingsSlot } from "@/repositories/slots";
 import { readBackup, readForRestore } from "@/rules/backup/reader";
-import { failureCode } from "@/rules/errors";
-import { passCheckpoint, readAsStep, runJob } from "@/services/backup/job";
 import { keepWhatIsReplaced } from "@/services/backup/keeping";
-import { newPhotoName, removePhotos } from "@/services/photos";
+import { passCheckpoint, readAsStep, runJob } from "@/services/job";
+import { holdPhotos, removeUnnamedPhotos } from "@/services/photo/files";
 import { setDataAside } from "@/services/recovery";
 import { afterSweep } from "@/services/storedFiles";
+import { changeCollection } from "@/services/writeGate";
 
-// The commit is the restore. Nothing after it can fail, and no old photo is removed.
-async function replaceEverything({ rows, settings }, newFiles, job) {
+// The commit is the restore. Nothing after it can fail.
+async function replaceEverything({ rows, settings }, keeping, incoming, job) {
   const checkpoint = (fraction) => passCheckpoint(job, "replacing", fraction);
   async function fill(db) {
     await insertOwnRows(db, rows, checkpoint);
-    await asRestoredSlot.write(db, true);
     await pendingSettingsSlot.write(db, settings);
-    checkpoint(1);
+    await passCheckpoint(job, "finishing", 1);
   }
-  const intoNewDatabase = () => setDataAside(fill, newFiles);
-  const overOldRows = () =>
-    inTransaction(async (db) => {
-      await keepWhatIsReplaced(db);
-      checkpoint(0);
-      await deleteOwnRows(db);
-      await fill(db);
-    }).catch((error) => {
-      if (failureCode(error) !== "databaseDamaged") throw error;
-      return intoNewDatabase();
-    });
-  checkpoint(0);
-  await (job.isRecovery ? intoNewDatabase() : overOldRows());
+  async function overOldRows(db) {
+    const endedFiles = await keepWhatIsReplaced(db, keeping);
+    await checkpoint(0);
+    await deleteOwnRows(db);
+    await fill(db);
+    return endedFiles;
+  }
+  await checkpoint(0);
+  if (keeping.isDamaged) await setDataAside(fill, incoming.has);
+  else await removeUnnamedPhotos(await changeCollection(overOldRows));
   await withDatabase(settlePendingSettings);
 }
 
@@ -48,24 +44,20 @@ export const pickBackup = async () => {
 export const inspectBackup = (file, job = {}) =>
   runJob(job, () => readAsStep(job, "checking", file.open, readBackup));
 
-export function restoreBackup(file, job = {}) {
-  const written = [];
+/** `keeping` is what the user agreed to for the present data. */
+export function restoreBackup(file, keeping, job = {}) {
+  const incoming = holdPhotos();
 
   async function keepPhoto(base64) {
-    const name = newPhotoName();
-    written.push(name);
+    const name = incoming.newName();
     await writeBase64(FOLDERS.photos, name, base64);
     return name;
   }
 
-  return runJob(
-    job,
-    async () => {
-      const incoming = await readAsStep(job, "restoring", file.open, (next) =>
-        readForRestore(next, keepPhoto),
-      );
-      await replaceEverything(incoming, written, job);
-    },
-    () => removePhotos(written),
-  );
+  return runJob(job, async () => {
+    const backup = await readAsStep(job, "restoring", file.open, (next) =>
+      readForRestore(next, keepPhoto),
+    );
+    await replaceEverything(backup, keeping, incoming, job);
+  }).finally(incoming.release);
 }

@@ -2,20 +2,23 @@
 // the writer and the check after it see the same data.
 import { FOLDERS } from "@/constants/files";
 import { listFiles, readBase64 } from "@/device/files";
-import { selectHasMarksOrText, selectOwnPage, selectPhotos } from "@/repositories/collection";
-import { withDatabase } from "@/repositories/database";
+import { selectBackupVersion, selectOwnPage, selectPhotos } from "@/repositories/collection";
+import { isSound, withDatabase } from "@/repositories/database";
 import { selectSettings } from "@/repositories/settings";
 import { wholeJpeg } from "@/rules/backup/jpeg";
-import { renumbered, versionFor } from "@/rules/backup/records";
+import { renumbered } from "@/rules/backup/records";
+import { AppFailure } from "@/rules/errors";
 
 /** Gives `{ version, settings, photos, photoCount }`. `photos` are those whose files are there. */
 export async function surveyCollection() {
   const filesThere = new Set(await listFiles(FOLDERS.photos));
   return withDatabase(async (db) => {
+    // Damage can read as fewer rows, and a backup without them would pass for whole.
+    if (!(await isSound(db))) throw new AppFailure("databaseDamaged");
     const named = await selectPhotos(db);
     const photos = renumbered(named.filter(({ file }) => filesThere.has(file)));
     return {
-      version: versionFor(await selectHasMarksOrText(db), photos),
+      version: await selectBackupVersion(db, photos),
       settings: await selectSettings(db),
       photos,
       photoCount: named.length,

@@ -1,7 +1,8 @@
+import { recordWriter } from "@/repositories/tables";
 import { BACKUP_FORMAT, ROW_LISTS } from "@/rules/backup/format";
-import { photoRecord, RECORD_OF_ROW } from "@/rules/backup/records";
-import { passCheckpoint } from "@/services/backup/job";
+import { photoRecord } from "@/rules/backup/records";
 import { pagesOf, pictureOf, surveyCollection } from "@/services/backup/source";
+import { passCheckpoint } from "@/services/job";
 
 const leftOpen = (object) => JSON.stringify(object).slice(0, -1);
 
@@ -24,11 +25,11 @@ export async function writeBackup(writer, createdAt, job) {
 
   await writer.write(leftOpen({ format: BACKUP_FORMAT, version, createdAt }));
   for (const key of ROW_LISTS) {
-    const nextPage = pagesOf(key);
+    const [nextPage, recordOf] = [pagesOf(key), recordWriter(key)];
     await writeList(key, async (append) => {
       for (let rows = await nextPage(); rows.length > 0; rows = await nextPage()) {
-        passCheckpoint(job, "writing", 0);
-        const records = rows.map((row) => RECORD_OF_ROW[key](row, firstFiles.get(row.id) ?? null));
+        await passCheckpoint(job, "writing", 0);
+        const records = rows.map((row) => recordOf(row, firstFiles.get(row.id) ?? null));
         await append(JSON.stringify(records).slice(1, -1));
       }
     });
@@ -38,7 +39,7 @@ export async function writeBackup(writer, createdAt, job) {
   const written = [];
   await writeList("photos", async (append) => {
     for (const [index, photo] of photos.entries()) {
-      passCheckpoint(job, "writing", index / photos.length);
+      await passCheckpoint(job, "writing", index / photos.length);
       const base64 = await pictureOf(photo);
       if (!base64) continue;
       // Base64 needs no escaping.

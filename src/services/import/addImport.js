@@ -4,7 +4,7 @@ import { selectCustomCategories } from "@/repositories/categories";
 import { withDatabase } from "@/repositories/database";
 import { selectItems } from "@/repositories/items";
 import { deleteEmptyCategoryRows, deleteUneditedRows } from "@/repositories/itemSets";
-import { upsertRows } from "@/repositories/tables";
+import { upsertRows } from "@/repositories/rows";
 import { indexCategories } from "@/rules/categories";
 import { categoryFinder, sameItemKey, unknownCategories } from "@/rules/import/collection";
 import { addItems, deleteWithPhotos } from "@/services/items";

@@ -9,22 +9,33 @@ import { nowAsText } from "@/rules/dates";
 import { failureCode } from "@/rules/errors";
 import { paperOf } from "@/rules/send/paper";
 import { pdfPage, pdfSection } from "@/rules/send/pdfPage";
-import { passCheckpoint } from "@/services/backup/job";
+import { passCheckpoint } from "@/services/job";
 import { overLimit, readChosenItems } from "@/services/send/chosenItems";
 import { sendFile } from "@/services/send/outgoingFile";
 
-// All the pictures are in memory at once, so the more there are, the smaller each is.
+const MOST_BYTES = TRANSFER_LIMITS.pdfMegabytes * 2 ** 20;
+// What the pictures may have of the room that the text leaves. The rest is for their frames and arrows.
+const PICTURES_SHARE = 0.9;
+const SMALLEST_SIDE = 120;
+
+const bytesOf = (text) => new TextEncoder().encode(text).length;
+
+// Where a picture starts: the more there are, the smaller each is.
 const sideFor = (photos) => Math.round(Math.min(1000, 6500 / Math.sqrt(photos)));
 
+async function shrunkTo(bytes, photoUri, side) {
+  const { uri, ...picture } = await embeddedPicture(photoUri, side).catch(rethrowNamingFullDisk);
+  await releaseUri(uri).catch(() => {});
+  const share = bytes / picture.base64.length;
+  if (share >= 1 || side <= SMALLEST_SIDE) return picture;
+  const smaller = Math.floor(side * Math.sqrt(Math.max(share, 0)) * 0.9);
+  return shrunkTo(bytes, photoUri, Math.max(smaller, SMALLEST_SIDE));
+}
+
 /** Null for a photo that is missing or damaged. */
-async function pictureOf(file, side) {
+async function pictureOf(file, bytes, side) {
   try {
-    const { uri, ...picture } = await embeddedPicture(
-      await loadFileUri(FOLDERS.photos, file),
-      side,
-    ).catch(rethrowNamingFullDisk);
-    await releaseUri(uri).catch(() => {});
-    return picture;
+    return await shrunkTo(bytes, await loadFileUri(FOLDERS.photos, file), side);
   } catch (error) {
     if (failureCode(error)) throw error;
     return null;
@@ -32,20 +43,28 @@ async function pictureOf(file, side) {
 }
 
 async function layOut(items, photoCount, view, job) {
-  const sections = [];
+  const paper = paperOf(phoneRegion());
+  const photosOf = new Map(items.map((item) => [item, []]));
+  const shown = { view, decimalMark: DECIMAL_MARK };
+  const page = () =>
+    pdfPage(
+      items.map((item) => pdfSection(item, photosOf.get(item), shown)),
+      paper,
+      nowAsText(),
+    );
+
+  let room = photoCount > 0 ? (MOST_BYTES - bytesOf(page())) * PICTURES_SHARE : 0;
   let [done, missingPhotos] = [0, 0];
   for (const item of items) {
-    const photos = [];
     for (const { file, arrows } of item.photos) {
-      passCheckpoint(job, "shrinking", done++ / photoCount);
-      const picture = await pictureOf(file, sideFor(photoCount));
-      if (picture) photos.push({ picture, arrows });
+      await passCheckpoint(job, "shrinking", done / photoCount);
+      const picture = await pictureOf(file, room / (photoCount - done++), sideFor(photoCount));
+      room -= picture?.base64.length ?? 0;
+      if (picture) photosOf.get(item).push({ picture, arrows });
       else missingPhotos++;
     }
-    sections.push(pdfSection(item, photos, { view, decimalMark: DECIMAL_MARK }));
   }
-  const paper = paperOf(phoneRegion());
-  return { page: pdfPage(sections, paper, nowAsText()), paper, missingPhotos };
+  return { page: page(), paper, missingPhotos };
 }
 
 /** `view` is one of the VIEWS. Gives `{ missingPhotos }`, the count of those left out. */
@@ -56,7 +75,8 @@ export async function sendAsPdf(ids, view, job = {}) {
   const photoCount = items.reduce((sum, { photos }) => sum + photos.length, 0);
   if (photoCount > TRANSFER_LIMITS.pdfPhotos) throw overLimit("pdfTooManyPhotos");
   const { page, paper, missingPhotos } = await layOut(items, photoCount, view, job);
-  passCheckpoint(job, "printing", 1);
-  await sendFile("pdf", job, (name) => printPage(page, paper, name));
+  if (bytesOf(page) > MOST_BYTES) throw overLimit("pdfTooLarge");
+  await passCheckpoint(job, "printing", 1);
+  await sendFile("pdf", job, (name) => printPage(page, paper, name, job.signal));
   return { missingPhotos };
 }

@@ -2,7 +2,7 @@ import { TRANSFER_LIMITS } from "@/constants/transfer";
 import { DECIMAL_MARK } from "@/device/locale";
 import { shareText } from "@/device/sharing";
 import { itemAsText } from "@/rules/shareText";
-import { passCheckpoint } from "@/services/backup/job";
+import { passCheckpoint } from "@/services/job";
 import { overLimit, readChosenItems } from "@/services/send/chosenItems";
 
 const BETWEEN_ITEMS = "\n\n---\n\n";
@@ -17,6 +17,6 @@ export async function sendAsText(ids, job = {}) {
     if (texts.join(BETWEEN_ITEMS).length > TRANSFER_LIMITS.textCharacters)
       throw overLimit("textTooLong");
   });
-  passCheckpoint(job, "sharing", 1);
+  await passCheckpoint(job, "sharing", 1);
   return shareText(texts.join(BETWEEN_ITEMS));
 }

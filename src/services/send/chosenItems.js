@@ -5,7 +5,7 @@ import { withDatabase } from "@/repositories/database";
 import { selectItemsById } from "@/repositories/itemSets";
 import { indexCategories } from "@/rules/categories";
 import { AppFailure } from "@/rules/errors";
-import { passCheckpoint } from "@/services/backup/job";
+import { passCheckpoint } from "@/services/job";
 
 const PAGE_ITEMS = 250;
 
@@ -16,7 +16,7 @@ export const overLimit = (cause) =>
 export async function readChosenItems(ids, job, take) {
   const categories = indexCategories(await withDatabase(selectCustomCategories));
   for (let first = 0; first < ids.length; first += PAGE_ITEMS) {
-    passCheckpoint(job, "collecting", first / ids.length);
+    await passCheckpoint(job, "collecting", first / ids.length);
     const page = await withDatabase((db) =>
       selectItemsById(db, ids.slice(first, first + PAGE_ITEMS)),
     );

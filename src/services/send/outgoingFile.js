@@ -3,7 +3,7 @@ import { t } from "@/constants/strings";
 import { rethrowNamingFullDisk } from "@/device/fullDisk";
 import { shareFile } from "@/device/sharing";
 import { isoDay, nowAsText } from "@/rules/dates";
-import { passCheckpoint } from "@/services/backup/job";
+import { passCheckpoint } from "@/services/job";
 import { afterSweep, emptyFolder } from "@/services/storedFiles";
 
 /**
@@ -16,7 +16,7 @@ export async function sendFile(extension, job, write) {
   await emptyFolder(FOLDERS.outgoing);
   try {
     if (!(await write(name).catch(rethrowNamingFullDisk))) return;
-    passCheckpoint(job, "sharing", 1);
+    await passCheckpoint(job, "sharing", 1);
     await shareFile(FOLDERS.outgoing, name);
   } catch (error) {
     await emptyFolder(FOLDERS.outgoing);

@@ -1,13 +1,16 @@
-// A job is `{ signal, onProgress, isRecovery }`: an AbortSignal, a listener for `(step, fraction)`,
-// and whether it replaces a damaged database, which is open to either plan.
+// A job is `{ signal, onProgress, pause, isRecovery }`: an AbortSignal, a listener for
+// `(step, fraction)`, what to wait for before going on, and whether it replaces a database that
+// would not open, which either plan may.
 import { rethrowNamingFullDisk } from "@/device/fullDisk";
 import { AppFailure } from "@/rules/errors";
 import { currentPlan } from "@/services/premium";
 import { afterSweep } from "@/services/storedFiles";
 import { whileEditsWait } from "@/services/writeGate";
 
-/** Reports progress, and is where a cancelled job stops. */
-export function passCheckpoint({ signal, onProgress }, step, fraction) {
+/** Reports progress. A job waits here while it is paused, and stops here if it is cancelled. */
+export async function passCheckpoint({ signal, onProgress, pause }, step, fraction) {
+  // Asked again at once after each wait, so that no question can come between this and the step.
+  while (pause?.()) await pause();
   if (signal?.aborted) throw new AppFailure("cancelled");
   onProgress?.(step, fraction);
 }
@@ -27,12 +30,12 @@ export const runJob = (job, work, undoWork) =>
 
 /** Runs `read(nextBytes)` on the file that `open()` gives, as one step of a job. */
 export async function readAsStep(job, step, open, read) {
-  passCheckpoint(job, step, 0);
+  await passCheckpoint(job, step, 0);
   const reader = await open();
   let done = 0;
   try {
     return await read(async () => {
-      passCheckpoint(job, step, done / (reader.size || 1));
+      await passCheckpoint(job, step, done / (reader.size || 1));
       const bytes = await reader.nextBytes();
       done += bytes.length;
       return bytes;

@@ -2,45 +2,34 @@ import { FOLDERS } from "@/constants/files";
 import { pickPictures } from "@/device/camera";
 import { isOutOfSpace, releaseUri, takeIntoFolder } from "@/device/files";
 import { rethrowNamingFullDisk } from "@/device/fullDisk";
-import { newId } from "@/device/ids";
 import { emptyPickerFolder } from "@/device/pickerFolder";
 import { compressPicture } from "@/device/pictures";
-import { afterSweep, removeFiles } from "@/services/storedFiles";
-import { dropThumbnail } from "@/services/thumbnails";
-
-// Never reused: expo-image caches by address, and replacing a file in place is not atomic.
-export const newPhotoName = () => `${newId()}.jpg`;
-
-export async function removePhotos(names) {
-  const files = names.filter(Boolean);
-  await removeFiles(FOLDERS.photos, files);
-  for (const file of files) await dropThumbnail(file);
-}
+import { afterSweep } from "@/services/storedFiles";
 
 /** Gives the new photo's name, or null if the picture cannot be read. */
-async function storePicture(original) {
+async function storePicture(original, hold) {
   await afterSweep();
   const compressed = await compressPicture(original).catch(async (error) => {
     if (await isOutOfSpace(error)) throw error;
   });
   if (!compressed) return null;
-  const name = newPhotoName();
+  const name = hold.newName();
   await takeIntoFolder(compressed, FOLDERS.photos, name);
   return name;
 }
 
 /**
- * Picks pictures and stores them one by one while `room()` is above 0, awaiting `onStored(file)` for
+ * Picks pictures and stores them under `hold`, one by one while `room()` is above 0, awaiting `onStored(file)` for
  * each. Gives the names of those that were `unread`, and the number that were `surplus`.
  */
-export async function addPhotosFrom(source, { room, onProgress, onStored }) {
+export async function addPhotosFrom(source, { hold, room, onProgress, onStored }) {
   const outcome = { unread: [], surplus: 0 };
   try {
     const pictures = await pickPictures(source, room());
     for (const [done, { uri, name }] of pictures.entries()) {
       onProgress?.({ done, total: pictures.length });
       if (room() > 0) {
-        const file = await storePicture(uri).catch(rethrowNamingFullDisk);
+        const file = await storePicture(uri, hold).catch(rethrowNamingFullDisk);
         if (file) await onStored(file);
         else outcome.unread.push(name);
       } else outcome.surplus++;

@@ -1,10 +1,10 @@
 import { useIsFocused } from "@react-navigation/native";
-import { JobProgress } from "@/components/common/JobProgress";
+import { JobProgress } from "@/components/job/JobProgress";
 import { useJobStore } from "@/stores/useJobStore";
 
 const ProgressIfFocused = () => useIsFocused() && <JobProgress isRaised />;
 
 /** The running job's progress on a tab. */
-export function SendProgress() {
+export function TabProgress() {
   return useJobStore((state) => state.progress !== null) && <ProgressIfFocused />;
 }

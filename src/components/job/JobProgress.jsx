@@ -8,15 +8,14 @@ import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useAnnouncement } from "@/hooks/access/useAnnouncement";
 import { usePalette } from "@/hooks/theme/usePalette";
-import { useJobStore } from "@/stores/useJobStore";
-
-const CANNOT_STOP = ["sharing", "undoing", "stopping"];
+import { useCanJobStop, useJobStore } from "@/stores/useJobStore";
 
 function Progress({ step, percent, isRaised }) {
   const { surface } = usePalette();
   const insets = useSafeAreaInsets();
   const bottom = isRaised ? 0 : insets.bottom;
   const label = t(`backup.steps.${step}`);
+  const canStop = useCanJobStop();
   useAnnouncement(label);
   return (
     <View style={[styles.card, { backgroundColor: surface, paddingBottom: bottom + SPACE.tiny }]}>
@@ -24,12 +23,7 @@ function Progress({ step, percent, isRaised }) {
       <View>
         <ProgressBar aria-label={label} aria-valuenow={percent} progress={percent / 100} />
       </View>
-      <TextButton
-        label={t("common.cancel")}
-        look="plain"
-        disabled={CANNOT_STOP.includes(step)}
-        onPress={stopJob}
-      />
+      <TextButton label={t("common.cancel")} look="plain" disabled={!canStop} onPress={stopJob} />
     </View>
   );
 }
