@@ -1,11 +1,11 @@
 import { openItemIn } from "@/actions/items";
 import { t } from "@/constants/strings";
 import { LENGTH_UNITS } from "@/constants/units";
-import { showSides } from "@/rules/fit/sizeForm";
+import { unsureRows, withAxes, withRowsMarked } from "@/rules/fit/marks";
 import { saveItem } from "@/services/items";
-import { askUser, offerChoices, tellFailure } from "@/stores/useFeedbackStore";
+import { askForSides, askUser, offerChoices, tellFailure } from "@/stores/useFeedbackStore";
 import { loadedItem, showSavedItem } from "@/stores/useItemStore";
-import { editSides, pickUnitAhead } from "@/stores/useSizeStore";
+import { pickUnit } from "@/stores/useSizeStore";
 
 /** From Detail. An item without a mark is marked first. */
 export function checkFit(navigation, id) {
@@ -15,11 +15,29 @@ export function checkFit(navigation, id) {
 
 export const openMarking = (navigation, id) => openItemIn("Marking", navigation, id);
 
-/** `axes` has one for each row, or null. Gives whether it was saved. */
-export async function saveMarks(item, fitAs, axes) {
-  const measurements = item.measurements.map((row, at) => ({ ...row, axis: axes[at] ?? null }));
+/** The item with every length row decided, asking about those that are not certain. Null if the user backs out. */
+export async function withRowsDecided(content) {
+  const item = withRowsMarked(content);
+  const rows = unsureRows(item);
+  if (rows.length === 0) return item;
+  const axes = await askForSides({
+    title: t("marking.ask", { count: rows.length }),
+    rows,
+    fitAs: item.fitAs,
+  });
+  return axes ? withAxes(item, axes) : null;
+}
+
+/** From an answer that waits for them. */
+export async function decideRows(item) {
+  const decided = await withRowsDecided(item);
+  if (decided) await saveMarks(decided);
+}
+
+/** Gives whether it was saved. */
+export async function saveMarks(item) {
   try {
-    showSavedItem(await saveItem({ ...item, fitAs, measurements }));
+    showSavedItem(await saveItem(item));
     return true;
   } catch (error) {
     tellFailure(error, "changeFailed");
@@ -35,7 +53,8 @@ export async function removeMarks(navigation, item) {
     yes: t("marking.removeYes"),
     isDanger: true,
   });
-  if (isSure && (await saveMarks(item, null, [])) && navigation.isFocused()) navigation.goBack();
+  if (isSure && (await saveMarks({ ...item, fitAs: null })) && navigation.isFocused())
+    navigation.goBack();
 }
 
 /** The numbers stay as they are: this corrects the unit that was read or assumed. */
@@ -49,7 +68,5 @@ export async function chooseSizeUnit(sides) {
       hint: t(`units.${value}`),
     })),
   });
-  if (!unit) return;
-  if (showSides(sides)) editSides({ ...sides, unit });
-  else pickUnitAhead(unit);
+  if (unit) pickUnit(sides, unit);
 }

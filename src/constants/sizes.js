@@ -29,6 +29,7 @@ export const SIZE = {
   unit: scaled(58),
   photoTile: scaled(64),
   badge: scaled(57),
+  iconSmall: scaled(16),
   icon: scaled(22),
   iconLarge: scaled(28),
   iconHuge: scaled(76),

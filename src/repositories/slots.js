@@ -39,3 +39,4 @@ export const asideSlot = slot("aside", (stored) => (stored?.files ? stored : nul
 export const listTopSlot = slot("listTop", (stored) =>
   Array.isArray(stored?.ids) ? stored : null,
 );
+export const inchesOfferedSlot = slot("inchesOffered", Boolean);

@@ -49,7 +49,7 @@ export const TABLES = {
       position: plain,
       axis: optional(plain),
     },
-    needs: { 2: "axis IS NOT NULL OR unit = 'text'" },
+    needs: { 2: "axis IS NOT NULL OR unit = 'text'", 3: "axis = 'unsure'" },
   },
   places: {
     key: ["itemId"],

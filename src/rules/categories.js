@@ -2,7 +2,7 @@ import { BUILT_IN_CATEGORIES, CUSTOM_CATEGORY_ICON } from "@/constants/categorie
 import { t } from "@/constants/strings";
 import { SYSTEM_UNIT } from "@/constants/units";
 import { byName } from "@/rules/order";
-import { foldText } from "@/rules/search";
+import { foldText } from "@/rules/search/results";
 import { caseKey } from "@/rules/text";
 
 /**

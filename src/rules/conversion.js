@@ -13,8 +13,6 @@ export const VIEWS = ["asEntered", "metric", "imperial"];
 
 const INCHES_IN_A_FOOT = 12;
 const FEET_FROM = 5;
-// In one line, finer marks than quarters read better as the fraction.
-const FRACTION_FROM = 8;
 
 const denominatorOf = (inches) =>
   [1, ...TAPE_DENOMINATORS].find((each) => Number.isInteger(inches * each));
@@ -28,16 +26,20 @@ function showFraction(inches) {
 
 /** Inches such as "79.5" as feet with inches, or null if under five feet. Exact, on the digits. */
 function feetWithInches(shown) {
-  const [whole] = /^\d*/.exec(shown);
+  const [whole] = /^(?:\d+(?![\d/]))?/.exec(shown);
   const feet = Math.floor(whole / INCHES_IN_A_FOOT);
   if (feet < FEET_FROM) return null;
   const rest = `${whole % INCHES_IN_A_FOOT}${shown.slice(whole.length)}`.replace(/^0 /, "");
   return `${feet} ft ${rest} in`;
 }
 
-function tapeOfEntered(inches, mark) {
-  if (!(denominatorOf(inches) > 1)) return feetWithInches(showNumber(inches, mark));
-  return feetWithInches(showFraction(inches)) ?? `${showFraction(inches)} in`;
+/** A number as people read it and as a value field takes it: in inches, as a tape shows it. */
+export const showValue = ({ value, unit }, mark) =>
+  unit === "in" && denominatorOf(value) ? showFraction(value) : showNumber(value, mark);
+
+function secondLineOf(inches, mark) {
+  const decimal = denominatorOf(inches) > 1 ? `${showNumber(inches, mark)} in` : null;
+  return feetWithInches(showValue({ value: inches, unit: "in" }, mark)) ?? decimal;
 }
 
 const isConverted = (unit, view) =>
@@ -52,8 +54,8 @@ const isConverted = (unit, view) =>
 export function showMeasurement({ value, unit }, view, mark) {
   if (unit === TEXT_UNIT) return { number: value, unit: "", tape: null };
   if (!isConverted(unit, view)) {
-    const tape = unit === "in" ? tapeOfEntered(value, mark) : null;
-    return { number: showNumber(value, mark), unit: unit === "size" ? "" : unit, tape };
+    const tape = unit === "in" ? secondLineOf(value, mark) : null;
+    return { number: showValue({ value, unit }, mark), unit: unit === "size" ? "" : unit, tape };
   }
   const converted = roundedIn({ value, unit }, SYSTEM_UNIT[view], 1);
   const number = (converted === 0 ? "<0.1" : converted.toFixed(1)).replace(".", mark);
@@ -68,19 +70,16 @@ const joined = (number, unit) => (unit ? `${number} ${unit}` : number);
 
 /** A measurement where there is one line only, such as "93.5 cm" or "30 3/8 in". */
 export function measurementText(measurement, view, mark) {
-  const { value } = measurement;
   const { number, unit } = showMeasurement(measurement, view, mark);
-  const isFine =
-    unit === "in" && measurement.unit === "in" && denominatorOf(value) >= FRACTION_FROM;
-  return joined(isFine ? showFraction(value) : number, unit);
-}
-
-/** Both of a measurement's lines as one, such as "79.5 in (6 ft 7 1/2 in)". */
-export function measurementTextWithTape(measurement, view, mark) {
-  const { number, unit, tape } = showMeasurement(measurement, view, mark);
-  return tape ? `${joined(number, unit)} (${tape})` : joined(number, unit);
+  return joined(number, unit);
 }
 
 /** A unit as a picker shows it. Two of them are words, and so are translated. */
 export const unitSymbol = (unit) =>
   unit === "size" || unit === TEXT_UNIT ? t(`unitSymbols.${unit}`) : unit;
+
+/** The same with its feet, such as "79 1/2 in (6 ft 7 1/2 in)". */
+export function measurementTextWithFeet(measurement, view, mark) {
+  const { number, unit, tape } = showMeasurement(measurement, view, mark);
+  return joined(number, unit) + (tape?.includes("ft") ? ` (${tape})` : "");
+}

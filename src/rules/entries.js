@@ -1,4 +1,4 @@
-import { foldText } from "@/rules/search";
+import { foldText } from "@/rules/search/results";
 
 export const PREVIEW_ROWS = 2;
 /** Enough entries to fill a phone's screen. */

@@ -6,7 +6,8 @@
  * @property {string} label
  * @property {number | string} value A string only with the unit "text".
  * @property {string} unit
- * @property {"width" | "depth" | "height" | null} axis The side that it limits in the fit check.
+ * @property {"width" | "depth" | "height" | "unsure" | null} axis The side that it limits in the fit check. Null if it
+ *   does not count. On the way in, undefined says that nobody has decided.
  */
 
 /**

@@ -2,7 +2,7 @@
 // "problems" in the locale file.
 import * as v from "valibot";
 import { DEFAULT_RADIUS, LIMITS } from "@/constants/limits";
-import { AXES, FIT_KINDS } from "@/constants/marks";
+import { AXES, FIT_KINDS, UNSURE } from "@/constants/marks";
 import { REMINDER_DAYS, SORT_KEYS, UNIT_SYSTEMS } from "@/constants/settings";
 import { TEXT_UNIT, UNITS } from "@/constants/units";
 import { toUtcText } from "@/rules/dates";
@@ -70,7 +70,7 @@ function measurementWith(moreFields) {
       label: FIELDS.label,
       value,
       unit: FIELDS.unit,
-      axis: v.nullish(oneOf(AXES), null),
+      axis: v.nullish(oneOf([...AXES, UNSURE]), null),
       ...moreFields,
     }),
   );

@@ -38,7 +38,7 @@ export default function FitScreen({ navigation, route }) {
           openings={marked.openings}
           label={size.label}
           itemId={itemId}
-          header={<SideFields size={size} fields={fields} openings={marked.openings} />}
+          header={<SideFields size={size} fields={fields} />}
           footer={<FitFooter {...{ marked, hasText, itemId, leadsToItem }} />}
         />
       </KeyboardFrame>

@@ -9,18 +9,21 @@ import { KindChoice } from "@/components/fit/KindChoice";
 import { LimitRow } from "@/components/fit/LimitRow";
 import { t } from "@/constants/strings";
 import { useMarking } from "@/hooks/fit/useMarking";
-import { isLength } from "@/rules/fit/marks";
+import { unsureRows } from "@/rules/fit/marks";
+import { isLength } from "@/rules/lengths";
 import { useLoadedItem } from "@/stores/useItemStore";
 
 export default function MarkingScreen({ navigation, route }) {
   const { itemId, leadsToCheck } = route.params;
   const item = useLoadedItem(itemId);
-  const { fitAs, axes, chooseKind, chooseAxis } = useMarking(item);
+  const { marked, chooseKind, chooseAxis } = useMarking(item);
+  const { fitAs, measurements } = marked;
   const question = t("marking.question", { name: item.name });
-  const hasLimit = axes.some(Boolean);
+  const isOpen = unsureRows(marked).length > 0;
+  const hasLimit = measurements.some(({ axis }) => axis);
 
   async function confirm() {
-    if (!(await saveMarks(item, fitAs, axes)) || !navigation.isFocused()) return;
+    if (!(await saveMarks(marked)) || !navigation.isFocused()) return;
     if (leadsToCheck) navigation.replace("Fit", { itemId });
     else navigation.goBack();
   }
@@ -47,20 +50,24 @@ export default function MarkingScreen({ navigation, route }) {
         {fitAs ? (
           <>
             <Caption>{t("marking.limits")}</Caption>
-            {item.measurements.map(
-              (row, at) =>
-                isLength(row) && (
-                  <LimitRow
-                    key={row.id}
-                    {...{ row, fitAs, axis: axes[at] }}
-                    onChange={(axis) => chooseAxis(at, axis)}
-                  />
-                ),
-            )}
+            {measurements.filter(isLength).map((row) => (
+              <LimitRow
+                key={row.id}
+                row={row}
+                fitAs={fitAs}
+                onChange={(axis) => chooseAxis(row.id, axis)}
+              />
+            ))}
             <AppText kind="small" tone="muted">
-              {t(hasLimit ? "marking.limitsHint" : "marking.needsOne")}
+              {t(
+                isOpen ? "marking.needsAll" : hasLimit ? "marking.limitsHint" : "marking.needsOne",
+              )}
             </AppText>
-            <TextButton label={t("marking.confirm")} disabled={!hasLimit} onPress={confirm} />
+            <TextButton
+              label={t("marking.confirm")}
+              disabled={isOpen || !hasLimit}
+              onPress={confirm}
+            />
           </>
         ) : null}
         {item.fitAs ? (

@@ -1,17 +1,34 @@
 // What the list's entries leave out, read only when the fit check or a search asks for it.
 import { withDatabase } from "@/repositories/database";
 import { selectItemsById } from "@/repositories/itemSets";
-
-const PAGE_ITEMS = 100;
+import { selectTexts } from "@/repositories/itemTexts";
+import { searchable } from "@/rules/search/query";
 
 const nextTurn = () => new Promise((resolve) => setTimeout(resolve));
 
-/** Calls `take(item, entry)` for each entry, a page at a time so that typing never waits long. */
-export async function readWholeItems(entries, take) {
-  for (let first = 0; first < entries.length; first += PAGE_ITEMS) {
+// A page at a time, so that typing never waits long.
+async function forEachPage(entries, size, read) {
+  for (let first = 0; first < entries.length; first += size) {
     if (first > 0) await nextTurn();
-    const page = new Map(entries.slice(first, first + PAGE_ITEMS).map((each) => [each.id, each]));
-    const items = await withDatabase((db) => selectItemsById(db, [...page.keys()]));
-    for (const item of items) take(item, page.get(item.id));
+    const page = entries.slice(first, first + size);
+    await read(
+      page,
+      page.map(({ id }) => id),
+    );
   }
 }
+
+/** Calls `take(item, entry)` for each entry. */
+export const readWholeItems = (entries, take) =>
+  forEachPage(entries, 250, async (page, ids) => {
+    const entryOf = new Map(page.map((entry) => [entry.id, entry]));
+    for (const item of await withDatabase((db) => selectItemsById(db, ids)))
+      take(item, entryOf.get(item.id));
+  });
+
+/** Calls `take(searchable, entry)` for each entry. */
+export const readTexts = (entries, take) =>
+  forEachPage(entries, 1000, async (page, ids) => {
+    const texts = await withDatabase((db) => selectTexts(db, ids));
+    for (const entry of page) take(searchable(texts[entry.id] ?? ""), entry);
+  });

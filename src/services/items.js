@@ -9,7 +9,7 @@ import {
 } from "@/repositories/items";
 import { nowAsText } from "@/rules/dates";
 import { AppFailure, describeProblem } from "@/rules/errors";
-import { withNewRowsMarked } from "@/rules/fit/marks";
+import { withRowsMarked } from "@/rules/fit/marks";
 import { filesOf, withoutLooseArrows } from "@/rules/item";
 import { hasRoomFor } from "@/rules/plan";
 import { sameData } from "@/rules/sameData";
@@ -21,7 +21,7 @@ import { editCollection } from "@/services/writeGate";
 export const loadItem = (id) => withDatabase((db) => selectItem(db, id));
 
 function checked(content) {
-  const { value, problem } = applySchema(ITEM, content);
+  const { value, problem } = applySchema(ITEM, withRowsMarked(content));
   if (problem) throw new AppFailure("invalidItem", describeProblem(problem));
   return withoutLooseArrows(value);
 }
@@ -29,10 +29,8 @@ function checked(content) {
 /** Adds items within a transaction of `editCollection`, where the free plan's limit is judged. */
 export async function addItems(db, contents, { isSample = false } = {}) {
   const now = nowAsText();
-  // A copy's rows come with their marks, or with null. Any other row is proposed.
-  const decided = ({ measurements }) => measurements.filter(({ axis }) => axis !== undefined);
   const items = contents.map((each) => ({
-    ...withNewRowsMarked(checked(each), decided(each)),
+    ...checked(each),
     isSample,
     createdAt: now,
     updatedAt: now,
@@ -45,8 +43,12 @@ export async function addItems(db, contents, { isSample = false } = {}) {
 }
 
 async function changeItem(db, before, content) {
-  const marked = withNewRowsMarked(checked(content), before.measurements);
-  const item = { ...marked, isSample: false, createdAt: before.createdAt, updatedAt: nowAsText() };
+  const item = {
+    ...checked(content),
+    isSample: false,
+    createdAt: before.createdAt,
+    updatedAt: nowAsText(),
+  };
   await updateItem(db, item, before);
   return item;
 }

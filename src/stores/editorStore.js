@@ -33,7 +33,7 @@ export function createEditor({ item, start, draft, isReopened = false, isCopy = 
   const store = createStore(() => ({
     draft: draft ?? saved,
     problems: isReopened ? readDraft(draft, DECIMAL_MARK).problems : {},
-    // The unit last picked or given by a template, for the next new row.
+    // The length unit last picked or given by a template, for the next new row.
     nextUnit: lastTemplateUnit((draft ?? saved).rows),
     // By row id, the `{ value, unit }` that a row had before another unit was picked for it.
     formerReadings: {},
@@ -56,6 +56,7 @@ export function createEditor({ item, start, draft, isReopened = false, isCopy = 
     ...store,
     isNew: !item,
     isReopened,
+    savedRows: saved.rows,
     isCopy,
     form: createFormController(),
     // Set where one row is typed by itself, as for an arrow. Next then ends that, and adds no row.

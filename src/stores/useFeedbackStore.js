@@ -59,6 +59,9 @@ export const askUser = (question) => openOverlay("question", question).then(Bool
 /** `{ title, selected, choices: [{ value, label, hint, icon }] }`. Undefined if dismissed. */
 export const offerChoices = (sheet) => openOverlay("choices", sheet);
 
+/** `{ title, rows, fitAs }`. Gives an axis or null by row id, or undefined if dismissed. */
+export const askForSides = (sheet) => openOverlay("sides", sheet);
+
 /** `action` is a `{ label, onPress }` to show beside the text. With a `screen`, both show only there. */
 export function tellUser(text, action) {
   setState({ result: { id: ++lastId, text, action } });

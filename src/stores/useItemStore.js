@@ -4,7 +4,7 @@ import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { indexCategories } from "@/rules/categories";
 import { entryOfItem } from "@/rules/entries";
 import { comparisonFor, withEntryInOrder } from "@/rules/order";
-import { findEntries } from "@/rules/search";
+import { findEntries } from "@/rules/search/results";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 const NO_SEARCH = { typedQuery: "", query: "" };
@@ -54,7 +54,9 @@ export function showSavedItem(item) {
   const { entries, categories, query } = getState();
   const entry = entryOfItem(item);
   const placed = withEntryInOrder(entries, entry, currentOrder(categories));
-  const isHidden = findEntries([entry], query, categories).length === 0;
+  const isResult = (each) => findEntries([each], query, categories).length > 0;
+  // An item that was found under More matches keeps the search that found it.
+  const isHidden = !isResult(entry) && entries.every((old) => old.id !== item.id || isResult(old));
   showLoadedItem(item);
   setState({
     entries: placed,

@@ -2,10 +2,10 @@
 import { create } from "zustand";
 import { showSides } from "@/rules/fit/sizeForm";
 
-const BLANK = { text: "", sides: null, pickedUnit: null };
+const BLANK = { text: "", sides: null };
 
-/** `sides` is set once they are edited, and `pickedUnit` if one was picked before any text. */
-export const useSizeStore = create(() => BLANK);
+/** `sides` is set once they are edited, and `pickedUnit` holds for every later size that names none. */
+export const useSizeStore = create(() => ({ ...BLANK, pickedUnit: null }));
 
 const { setState } = useSizeStore;
 
@@ -18,4 +18,7 @@ export const typeSize = (text) => (text ? setState({ text, sides: null }) : clea
 /** The text follows, so that the two never disagree. */
 export const editSides = (sides) => setState({ sides, text: showSides(sides) });
 
-export const pickUnitAhead = (pickedUnit) => setState({ pickedUnit, sides: null });
+export function pickUnit(sides, unit) {
+  setState({ pickedUnit: unit, sides: null });
+  if (showSides(sides)) editSides({ ...sides, unit });
+}

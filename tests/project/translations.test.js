@@ -3,7 +3,7 @@ import en from "@/constants/locales/en.json";
 import { loadLanguage, t } from "@/constants/strings";
 import { builtInCategories } from "@/rules/categories";
 import { readyMadeCategories } from "@/rules/editor/readyMade";
-import { proposeAxes } from "@/rules/fit/marks";
+import { certainAxis } from "@/rules/fit/marks";
 
 const isPlural = (value) => "other" in value && ("one" in value || "zero" in value);
 const placeholdersIn = (text) => [...new Set(text.match(/%\{\w+\}/g))].sort();
@@ -35,11 +35,7 @@ function faultsOf(part, model, key, code) {
 
 const proposals = () =>
   [...builtInCategories(), ...readyMadeCategories("metric").slice(0, 2)].map((category) =>
-    proposeAxes({
-      fitAs: "space",
-      categoryId: category.id,
-      measurements: category.templateFields.map((field) => ({ ...field, value: 100 })),
-    }),
+    category.templateFields.map(({ label }) => certainAxis(label, { categoryId: category.id })),
   );
 
 describe.each(Object.keys(LANGUAGES).filter((code) => code !== "en"))("%s", (code) => {

@@ -162,7 +162,7 @@ test.each([
   [/version is missing or unknown/, (file) => (file.version = "1")],
   [
     /newer version/,
-    (file) => delete file.version && Object.assign(file, { items: [{ title: "" }], version: 3 }),
+    (file) => delete file.version && Object.assign(file, { items: [{ title: "" }], version: 4 }),
   ],
   [/limit of 16 levels/, (file) => (file.extra = JSON.parse("[".repeat(16) + "]".repeat(16)))],
   [/^accepted$/, (file) => (file.extra = JSON.parse("[".repeat(15) + "]".repeat(15)))],

@@ -43,7 +43,7 @@ test("after any adds, edits and deletes, each sort and query agrees with the pla
   startProcess();
   const store = require("@/stores/useItemStore");
   const { useSettingsStore } = require("@/stores/useSettingsStore");
-  const { findEntries } = require("@/rules/search");
+  const { findEntries } = require("@/rules/search/results");
   const idsOf = (list) => list.map((each) => each.id);
 
   fc.assert(

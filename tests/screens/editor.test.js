@@ -47,7 +47,7 @@ test("a value shows as it was read, and a new unit leaves the number alone", asy
   await app.enter("Value 1", "2 ft 4 1/2");
   await app.enter("Value 2", "1.25");
   await app.choose("Unit 2", "m");
-  expect(app.editorRows()).toEqual(["Width|28,5|in", "Depth|1,25|m", "Height||cm"]);
+  expect(app.editorRows()).toEqual(["Width|28 1/2|in", "Depth|1,25|m", "Height||m"]);
 });
 
 test("1,200 offers both readings, and Save waits for one", async () => {
@@ -80,7 +80,7 @@ test("every problem shows at once, and nothing typed is lost", async () => {
       /at most 2000/,
     ].map((words) => expect.stringMatching(words)),
   );
-  expect(app.editorRows()).toEqual(["Length|120x60|cm", "Size|M|EU", "Heel||EU", "|3|EU"]);
+  expect(app.editorRows()).toEqual(["Length|120x60|cm", "Size|M|EU", "Heel||cm", "|3|cm"]);
 });
 
 test("fraction keys appear for inches and type into the focused value", async () => {
@@ -91,7 +91,7 @@ test("fraction keys appear for inches and type into the focused value", async ()
   await app.choose("Unit 1", "in");
   await app.tap("⅜");
   await app.send("Value 1", "blur");
-  expect([app.valueOf("Value 1"), app.has("⅜")]).toEqual(["31.375", false]);
+  expect([app.valueOf("Value 1"), app.has("⅜")]).toEqual(["31 3/8", false]);
 });
 
 test("untouched template rows are swapped; others stay and only missing labels are added", async () => {

@@ -117,7 +117,7 @@ describe("while only the top of the list is read", () => {
   test("a word in a note is never said to have no matches", async () => {
     const app = await launchHeld();
     await app.search("narrowest");
-    phone.holdSql = (sql) => /'measurements',/.test(sql) && new Promise(() => {});
+    phone.holdSql = (sql) => /concat_ws/.test(sql) && new Promise(() => {});
     await app.release();
     expect([app.shows("No matches"), app.shows("0 results")]).toEqual([false, false]);
   });

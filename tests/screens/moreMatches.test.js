@@ -5,7 +5,7 @@ import { caseFile, seedPhone } from "../support/services";
 
 onNewPhones();
 
-const WHOLE_ITEMS = /'measurements',/;
+const WHOLE_ITEMS = /concat_ws/;
 
 beforeEach(() => seedPhone(caseFile("good-reference.json")));
 
@@ -79,4 +79,15 @@ test("after a restore, nothing says no matches until the new notes are read", as
   phone.holdSql = (sql) => WHOLE_ITEMS.test(sql) && new Promise(() => {});
   await app.search("skirting");
   expect(app.shows("No matches")).toBe(false);
+});
+
+test("the count is of what is shown, and saving an item found there keeps the search", async () => {
+  const app = await launch();
+  await app.search("width 93,5");
+  expect([app.shows("1 result"), app.names()]).toEqual([true, ["Hall alcove"]]);
+  await app.open("Hall alcove");
+  await app.tap("Edit");
+  await app.type("Value 2", "42");
+  await app.choose("Save", "Back");
+  expect([app.valueOf("Search"), app.names()]).toEqual(["width 93,5", ["Hall alcove"]]);
 });

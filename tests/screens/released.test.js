@@ -19,7 +19,7 @@ const FIRST_ROWS = [
 const ALCOVES = {
   "1.0.0": { rows: FIRST_ROWS, fitAs: null, axes: [null, null, null], arrows: [[]] },
   "2.0.0": {
-    rows: [...FIRST_ROWS, ["Bulb", "E27"]],
+    rows: [...FIRST_ROWS.map(([label, value], at) => [label, "WDH"[at], value]), ["Bulb", "E27"]],
     fitAs: "space",
     axes: ["width", "depth", "height", null],
     arrows: [[], [["Length", [0.125, 0.5], [0.9, 0.55]]]],

@@ -142,7 +142,16 @@ describe("on one phone", () => {
     ["two photos", { photos: photosOf("a.jpg", "b.jpg") }, 2],
     ["an arrow", { photos: [{ file: "a.jpg", arrows }] }, 2],
     ["a fit mark", { fitAs: "doorway" }, 2],
-    ["an axis", { measurements: [{ id, label, value: 1, unit: "cm", axis: "width" }] }, 2],
+    [
+      "an axis",
+      { fitAs: "space", measurements: [{ id, label, value: 1, unit: "cm", axis: "width" }] },
+      2,
+    ],
+    [
+      "an unsure row",
+      { fitAs: "space", measurements: [{ id, label: "Sill", value: 1, unit: "cm" }] },
+      3,
+    ],
     ["a text value", { measurements: [{ id, label, value: "M", unit: "text" }] }, 2],
   ])("a file states the lowest version that holds %s", async (_, changes, version) => {
     const app = await launchPremium();

@@ -1,4 +1,4 @@
-import { foldText } from "@/rules/search";
+import { foldText } from "@/rules/search/results";
 
 const { compare } = new Intl.Collator(undefined, { numeric: true, sensitivity: "base" });
 const plainly = (a, b) => (a < b ? -1 : Number(a > b));

@@ -5,13 +5,14 @@ import { listed, t } from "@/constants/strings";
 import { newId } from "@/device/ids";
 import { templateOf } from "@/rules/categories";
 import { areUntouched, fieldsToAdd, templateRow } from "@/rules/editor/rows";
+import { isLength } from "@/rules/lengths";
 import { askUser, offerChoices, tellUser } from "@/stores/useFeedbackStore";
 import { useItemStore } from "@/stores/useItemStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 function showTemplateRows(editor, keptRows, fields) {
   editor.edit({ rows: [...keptRows, ...fields.map((field) => templateRow(field, newId()))] });
-  editor.setState({ nextUnit: fields.at(-1)?.unit });
+  editor.setState({ nextUnit: fields.findLast(isLength)?.unit });
 }
 
 async function offerTemplate(editor, template) {

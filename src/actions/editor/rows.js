@@ -6,8 +6,7 @@ import { defaultUnit } from "@/actions/forms";
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
 import { newId } from "@/device/ids";
-import { DECIMAL_MARK } from "@/device/locale";
-import { filledRows, sidesOf } from "@/rules/editor/fillRows";
+import { filledRows } from "@/rules/editor/fillRows";
 import { rowFieldKey } from "@/rules/editor/formCheck";
 import {
   blankRow,
@@ -63,8 +62,8 @@ export function setReordering(editor, isReordering) {
 }
 
 /** Spreads the shop label that was typed into row `id` over the rows of its sides. */
-export function fillRows(editor, id, label) {
-  const rows = filledRows(editor.getState().draft, id, sidesOf(label, DECIMAL_MARK), newId);
+export function fillRows(editor, id, fill) {
+  const rows = filledRows(editor.rows(), id, fill, newId);
   if (!rows) return sayFull();
   editor.replaceRows(rows);
   Keyboard.dismiss();

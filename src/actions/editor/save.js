@@ -1,6 +1,8 @@
 import { closeEditor, storeDraft } from "@/actions/editor/session";
+import { withRowsDecided } from "@/actions/fit";
 import { startNewItem } from "@/actions/items";
 import { t } from "@/constants/strings";
+import { SIZE_UNITS } from "@/constants/units";
 import { DECIMAL_MARK } from "@/device/locale";
 import { readDraft } from "@/rules/editor/readDraft";
 import { failureCode } from "@/rules/errors";
@@ -25,7 +27,9 @@ async function checkAndSave(editor, goOn) {
   const { problems, content, dropped } = readDraft(editor.getState().draft, DECIMAL_MARK);
   editor.setState({ problems });
   if (editor.form.showFirstProblem(problems)) return;
-  const item = await saveDraftAsItem(content);
+  const decided = await withRowsDecided(content);
+  if (!decided) return;
+  const item = await saveDraftAsItem(decided);
   closeEditor(editor);
   showSavedItem(item);
   goOn(item);
@@ -49,7 +53,15 @@ async function saveThen(editor, navigation, goOn) {
 export const saveEditor = (editor, navigation) =>
   saveThen(editor, navigation, ({ id }) => navigation.popTo("Detail", { itemId: id }));
 
+// What the user picked for this item holds for the next: the length unit, and each template row's scale.
+const pickedUnits = ({ draft, nextUnit }) => ({
+  length: nextUnit,
+  scales: draft.rows
+    .filter(({ template, unit }) => template && SIZE_UNITS.includes(unit))
+    .map(({ template, unit }) => [template.label, unit]),
+});
+
 export const saveAndAddAnother = (editor, navigation) =>
   saveThen(editor, navigation, ({ categoryId }) =>
-    startNewItem(navigation, { categoryId }, "replace"),
+    startNewItem(navigation, { categoryId, units: pickedUnits(editor.getState()) }, "replace"),
   );

@@ -1,11 +1,14 @@
 // One row's value and unit, as they are typed and picked.
+import { offerInches } from "@/actions/editor/defaultUnit";
 import { TEXT_UNIT } from "@/constants/units";
 import { DECIMAL_MARK } from "@/device/locale";
+import { showValue } from "@/rules/conversion";
 import { rowFieldKey } from "@/rules/editor/formCheck";
 import { readRowValue } from "@/rules/editor/readDraft";
-import { keptAsText } from "@/rules/editor/unitChange";
+import { withEmptyRowsIn } from "@/rules/editor/rows";
 import { withKeyTyped } from "@/rules/keyPress";
-import { showNumber } from "@/rules/numbers";
+import { isLength } from "@/rules/lengths";
+import { keptAsText } from "@/rules/reading/keptAsText";
 
 function noteFormerReading(editor, id, reading) {
   const { formerReadings } = editor.getState();
@@ -18,20 +21,30 @@ export function typeValue(editor, id, text) {
   noteFormerReading(editor, id, undefined);
 }
 
-export const showReading = (editor, id, value, unit) =>
-  editor.editRow(id, { text: showNumber(value, DECIMAL_MARK), unit }, "value");
+const showAsRead = (editor, id, value, unit) =>
+  editor.editRow(
+    id,
+    { text: unit === TEXT_UNIT ? value : showValue({ value, unit }, DECIMAL_MARK), unit },
+    "value",
+  );
+
+/** Takes an offer. */
+export function showReading(editor, id, value, unit) {
+  showAsRead(editor, id, value, unit);
+  noteFormerReading(editor, id, undefined);
+}
 
 /** Shows a row's value as it was read, or why it could not be. An empty one waits for Save. */
 function settleValue(editor, id) {
   const row = editor.row(id);
   if (!row?.text.trim()) return;
-  const { value, unit, problem } = readRowValue(row, DECIMAL_MARK);
+  const { value, unit, problem, offer } = readRowValue(row, DECIMAL_MARK);
   if (problem) {
     editor.setState(({ problems }) => ({
       problems: { ...problems, [rowFieldKey(id, "value")]: problem },
     }));
-  } else if (unit !== TEXT_UNIT) {
-    showReading(editor, id, value, unit);
+  } else if (unit !== TEXT_UNIT && !offer) {
+    showAsRead(editor, id, value, unit);
   }
 }
 
@@ -42,10 +55,14 @@ export function setRowUnit(editor, id, unit) {
   if (read.problem || [unit, row.unit].includes(TEXT_UNIT)) {
     editor.editRow(id, { unit }, "value");
   } else {
-    showReading(editor, id, read.value, unit);
+    showAsRead(editor, id, read.value, unit);
     noteFormerReading(editor, id, editor.getState().formerReadings[id] ?? read);
   }
-  editor.setState({ nextUnit: unit });
+  if (isLength({ unit })) {
+    editor.setState({ nextUnit: unit });
+    editor.edit({ rows: withEmptyRowsIn(editor.rows(), unit) });
+  }
+  if (unit === "in") offerInches();
   settleValue(editor, id);
   // A frame later the sheet has let go of the form.
   if (!row.text.trim()) requestAnimationFrame(() => editor.form.focus(rowFieldKey(id, "value")));

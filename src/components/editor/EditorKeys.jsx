@@ -14,9 +14,9 @@ import { isOnLetters } from "@/stores/editorStore";
 const TAPE_FRACTIONS = [..."⅛¼⅜½⅝¾⅞"];
 
 function charactersFor(unit) {
-  if (IMPERIAL_UNITS.includes(unit)) return "/′ ";
+  if (IMPERIAL_UNITS.includes(unit)) return "+/′ ";
   if (SIZE_UNITS.includes(unit)) return "⅓½⅔";
-  return unit === TEXT_UNIT ? "/" : "";
+  return unit === TEXT_UNIT ? "/" : "+";
 }
 
 function ValueKeys({ id }) {

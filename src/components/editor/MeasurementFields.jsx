@@ -5,6 +5,7 @@ import { focusNextRow, removeRow } from "@/actions/editor/rows";
 import * as values from "@/actions/editor/values";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { LabelCell } from "@/components/editor/LabelCell";
+import { RowMark } from "@/components/editor/RowMark";
 import { ValueOffers } from "@/components/editor/ValueOffers";
 import { CellInput } from "@/components/form/CellInput";
 import { FieldProblem } from "@/components/form/FieldProblem";
@@ -71,6 +72,7 @@ function RowFields({ row, number, isFocused, hasLetters, labelProblem, valueProb
           )}
         </View>
       </View>
+      <RowMark row={row} />
       <FieldProblem problem={labelProblem} />
       <FieldProblem problem={valueProblem} />
       <ValueOffers row={row} isRefused={Boolean(valueProblem)} />

@@ -18,12 +18,13 @@ export function MeasurementRows() {
   const editor = useEditor();
   const ids = useEditorState(useShallow((state) => state.draft.rows.map((row) => row.id)));
   const shown = useDeferredValue(LIMITS.rows, ids.length > FIRST_ROWS ? FIRST_ROWS : LIMITS.rows);
+  const fitAs = useEditorState((state) => state.draft.fitAs);
   const isFull = ids.length >= LIMITS.rows;
   return (
     <>
       <View style={styles.head}>
         <View style={styles.caption}>
-          <Caption>{t("detail.measurements")}</Caption>
+          <Caption>{t(fitAs ? `fitKinds.${fitAs}.marked` : "detail.measurements")}</Caption>
         </View>
         {editor.isCopy && ids.length > 0 ? (
           <TextButton

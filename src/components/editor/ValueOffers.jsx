@@ -1,76 +1,102 @@
 import { StyleSheet, View } from "react-native";
 import { fillRows } from "@/actions/editor/rows";
-import { keepAsText, showReading, typeValue } from "@/actions/editor/values";
+import { keepAsText, showReading } from "@/actions/editor/values";
 import { AppText } from "@/components/common/AppText";
 import { TextButton } from "@/components/common/TextButton";
 import { SPACE } from "@/constants/sizes";
-import { t } from "@/constants/strings";
+import { listed, t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
 import { DECIMAL_MARK } from "@/device/locale";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
-import { labelsIn, sidesOf } from "@/rules/editor/fillRows";
+import { measurementText, showValue } from "@/rules/conversion";
+import { fillsFrom } from "@/rules/editor/fillRows";
 import { readRowValue } from "@/rules/editor/readDraft";
 import { convertedNumber } from "@/rules/editor/unitChange";
-import { showNumber, unbroken } from "@/rules/numbers";
+import { unbroken } from "@/rules/numbers";
+import { keptAsText } from "@/rules/reading/keptAsText";
 
-const shown = (value) => showNumber(value, DECIMAL_MARK);
+// An offer is the props of its button, with a `note` for the line above.
 
-const sidesInWords = (label) =>
-  sidesOf(label, DECIMAL_MARK)
-    .map((side) => unbroken(`${side.label} ${side.text} ${side.unit}`))
-    .join(" · ");
+const shown = (reading) => measurementText(reading, "asEntered", DECIMAL_MARK);
 
-function conversionOffers(editor, row, former) {
-  const converted = former && convertedNumber(former, row.unit);
-  if (!converted) return [];
-  const sides = {
-    from: `${shown(former.value)} ${former.unit}`,
-    to: `${shown(converted)} ${row.unit}`,
-  };
-  return [[t("editor.convert", sides), () => typeValue(editor, row.id, shown(converted))]];
+const taking = (editor, row, { value, unit }, label) => ({
+  label,
+  onPress: () => showReading(editor, row.id, value, unit),
+});
+
+function fillOffers(editor, row) {
+  const fills = editor.finishSoleRow ? [] : fillsFrom(editor.getState().draft, row, DECIMAL_MARK);
+  return fills.map((fill) => {
+    const sides = fill.sides
+      .map(({ label, text, unit }) => unbroken(`${label} ${text} ${unit}`))
+      .join(" · ");
+    const notUsed = fill.notUsed.length > 0 && t("fit.notUsed", { lengths: listed(fill.notUsed) });
+    const isOnly = fills.length === 1;
+    return {
+      label: isOnly ? t("editor.fillRows") : t("editor.fillRowsWith", { sides }),
+      note: [isOnly && sides, notUsed].filter(Boolean).join("\n"),
+      onPress: () => fillRows(editor, row.id, fill),
+    };
+  });
 }
 
-function refusalOffers(editor, row) {
-  if (!row.text.trim() || row.unit === TEXT_UNIT) return [];
-  const { readings } = readRowValue(row, DECIMAL_MARK);
-  if (!readings) return [[t("editor.keepAsText"), () => keepAsText(editor, row.id)]];
-  const unitsDiffer = readings.some(({ unit }) => unit !== readings[0].unit);
-  return readings.map(({ value, unit }) => [
-    shown(value) + (unitsDiffer ? ` ${unit}` : ""),
-    () => showReading(editor, row.id, value, unit),
-  ]);
+function refusalOffers(editor, row, { problem, readings = [] }) {
+  const hasUnits = readings.some(({ unit }) => unit !== readings[0].unit) || readings.length === 1;
+  const labelOf = (reading) => {
+    if (reading.unit === TEXT_UNIT) return t("editor.asText", reading);
+    return hasUnits ? shown(reading) : showValue(reading, DECIMAL_MARK);
+  };
+  const offers = readings.map((reading) => taking(editor, row, reading, labelOf(reading)));
+  if (problem === "twoReadings") return offers;
+  const label = t("editor.keepAsText");
+  const keeping = {
+    name: label,
+    label: t("editor.keepAs", { value: keptAsText(row) }),
+    onPress: () => keepAsText(editor, row.id),
+  };
+  return [...offers, keeping];
+}
+
+function unitOffers(editor, row, { offer }, former) {
+  const converted = { value: former && convertedNumber(former, row.unit), unit: row.unit };
+  if (converted.value) {
+    return [
+      taking(
+        editor,
+        row,
+        converted,
+        t("editor.convert", { from: shown(former), to: shown(converted) }),
+      ),
+    ];
+  }
+  // What was saved has been settled.
+  const isSaved = editor.savedRows.some(({ id, text }) => id === row.id && text === row.text);
+  return offer && !isSaved
+    ? [taking(editor, row, offer, t("editor.inMetres", { number: row.text.trim() }))]
+    : [];
 }
 
 /** What one tap can make of a row's value: its readings, its rows, text, or another unit's number. */
 export function ValueOffers({ row, isRefused }) {
   const editor = useEditor();
   const former = useEditorState((state) => state.formerReadings[row.id]);
-  const labels = editor.finishSoleRow ? [] : labelsIn(row, DECIMAL_MARK);
+  if (!row.text.trim() || row.unit === TEXT_UNIT) return null;
+  const read = readRowValue(row, DECIMAL_MARK);
   const offers = [
-    ...labels.map((label) => [
-      labels.length > 1
-        ? t("editor.fillRowsWith", { sides: sidesInWords(label) })
-        : t("editor.fillRows"),
-      () => fillRows(editor, row.id, label),
-    ]),
-    ...(isRefused ? refusalOffers(editor, row) : conversionOffers(editor, row, former)),
+    ...(read.problem ? fillOffers(editor, row) : []),
+    ...(isRefused ? refusalOffers(editor, row, read) : unitOffers(editor, row, read, former)),
   ];
   if (offers.length === 0) return null;
+  const notes = [...new Set(offers.map(({ note }) => note).filter(Boolean))];
   return (
     <View style={styles.offers}>
-      {labels.length === 1 ? (
-        <AppText kind="small" style={styles.sides}>
-          {sidesInWords(labels[0])}
+      {notes.map((note) => (
+        <AppText key={note} kind="small" style={styles.sides}>
+          {note}
         </AppText>
-      ) : null}
-      {offers.map(([label, onPress]) => (
-        <TextButton
-          key={label}
-          label={label}
-          look="tinted"
-          onPress={onPress}
-          style={styles.offer}
-        />
+      ))}
+      {offers.map(({ note: _, ...offer }) => (
+        <TextButton key={offer.label} {...offer} look="tinted" style={styles.offer} />
       ))}
     </View>
   );

@@ -3,7 +3,9 @@ import { FlashList } from "@shopify/flash-list";
 import { useCallback } from "react";
 import { StyleSheet, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { decideRows } from "@/actions/fit";
 import { AppText } from "@/components/common/AppText";
+import { TextButton } from "@/components/common/TextButton";
 import { AnswerCard } from "@/components/fit/AnswerCard";
 import { ScaleDrawing } from "@/components/fit/ScaleDrawing";
 import { LIST_BEHAVIOUR } from "@/components/item/EntryList";
@@ -70,6 +72,12 @@ export function AnswerList({ openings, label, itemId, header, footer }) {
           {own ? (
             <View style={styles.own}>
               <AnswerCard answer={own} label={label} />
+              {own.opening.isUnsure ? (
+                <TextButton
+                  label={t("marking.decide")}
+                  onPress={() => decideRows(own.opening.item)}
+                />
+              ) : null}
               <ScaleDrawing answer={own} label={label} />
             </View>
           ) : null}

@@ -8,8 +8,7 @@ import { FieldProblem } from "@/components/form/FieldProblem";
 import { PickerField } from "@/components/form/PickerField";
 import { AXES } from "@/constants/marks";
 import { FONT, SPACE } from "@/constants/sizes";
-import { t } from "@/constants/strings";
-import { doubtsUnit } from "@/rules/fit/sizeForm";
+import { listed, t } from "@/constants/strings";
 import { editSides } from "@/stores/useSizeStore";
 
 const DIGIT_WIDTH = FONT.body * 0.62;
@@ -23,13 +22,13 @@ function Swap({ sides, from, to }) {
       name={t("fit.swap", { first, second })}
       icon="swap-horizontal"
       tone="primary"
-      onPress={() => editSides({ ...sides, [from]: sides[to], [to]: sides[from] })}
+      onPress={() => editSides({ ...sides, isPair: false, [from]: sides[to], [to]: sides[from] })}
     />
   );
 }
 
 /** What was read, to check and correct. A field grows with its number, and the line wraps. */
-export function SideFields({ size, fields, openings }) {
+export function SideFields({ size, fields }) {
   const { sides } = size;
   const box = useRef(null);
   const { fontScale } = useWindowDimensions();
@@ -63,9 +62,9 @@ export function SideFields({ size, fields, openings }) {
         />
       </View>
       <FieldProblem problem={size.axis && size.problem} />
-      {doubtsUnit(size.label, openings) ? (
+      {size.label?.notUsed.length > 0 ? (
         <AppText kind="figure" tone="warning" style={styles.doubt}>
-          {t("fit.unitAssumed", sides)}
+          {t("fit.notUsed", { lengths: listed(size.label.notUsed) })}
         </AppText>
       ) : null}
     </View>

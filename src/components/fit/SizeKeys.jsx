@@ -3,10 +3,10 @@ import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { useUserUnit } from "@/hooks/fit/useSize";
 
-// Two rows of five with the way to letters. Any other fraction is a space and a slash.
+// Two rows with the way to letters. Any other fraction is a space and a slash.
 const KEYS = {
-  cm: ["½", "/", " ", "-", " in", "×", DECIMAL_MARK, " mm", " cm"],
-  in: ["¼", "½", "¾", "/", " ", "×", DECIMAL_MARK, " cm", " in"],
+  cm: ["½", "/", " ", "-", "+", " in", "×", DECIMAL_MARK, " mm", " cm"],
+  in: ["¼", "½", "¾", "/", " ", "+", "×", DECIMAL_MARK, " cm", " in"],
 };
 
 export function SizeKeys({ fields }) {
@@ -20,8 +20,8 @@ export function SizeKeys({ fields }) {
     : { face: t("keys.lettersFace"), name: t("keys.letters") };
   return (
     <KeyBar
-      upperKeys={keys.slice(0, 5)}
-      keys={[...keys.slice(5), { ...other, onPress: toggleLetters }]}
+      upperKeys={keys.slice(0, 6)}
+      keys={[...keys.slice(6), { ...other, onPress: toggleLetters }]}
     />
   );
 }

@@ -13,7 +13,7 @@ export function DetailFacts({ item }) {
     <View style={styles.line}>
       <Glyph name={category.icon} tone="primary" />
       <AppText kind="small" style={styles.category}>
-        {category.name}
+        {item.fitAs ? `${category.name} · ${t(`fitKinds.${item.fitAs}.marked`)}` : category.name}
       </AppText>
       <AppText kind="small" tone="muted">
         {t("detail.changed", { day: showDay(item.updatedAt) })}

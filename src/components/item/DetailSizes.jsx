@@ -8,7 +8,7 @@ import { ViewSwitch } from "@/components/item/ViewSwitch";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { photoShowing } from "@/rules/arrows/marks";
-import { isLength } from "@/rules/fit/marks";
+import { isLength } from "@/rules/lengths";
 import { useView } from "@/stores/useViewStore";
 
 // More than fill a phone's screen.
@@ -19,10 +19,10 @@ export function DetailSizes({ item }) {
   const view = useView();
   const hasPhotos = item.photos.length > 0;
   const viewSwitch = item.measurements.some(isLength) && <ViewSwitch />;
-  const rows = item.measurements.map(({ id, label, value, unit }) => (
+  const rows = item.measurements.map(({ id, label, value, unit, axis }) => (
     <MeasurementRow
       key={id}
-      {...{ id, label, value, unit, view }}
+      {...{ id, label, value, unit, axis, view }}
       itemId={item.id}
       photoIndex={photoShowing(item.photos, id)}
     />

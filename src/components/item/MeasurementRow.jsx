@@ -4,6 +4,7 @@ import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
 import { Glyph } from "@/components/common/Glyph";
 import { Tappable } from "@/components/common/Tappable";
+import { AxisBadge } from "@/components/fit/AxisBadge";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
@@ -24,6 +25,7 @@ export const MeasurementRow = memo(function MeasurementRow({ itemId, photoIndex,
   return (
     <Frame testID="measurement-row" {...behaviour} style={[styles.row, { borderColor }]}>
       <AppText style={styles.label}>{row.label}</AppText>
+      {row.axis ? <AxisBadge axis={row.axis} /> : null}
       {hasArrow ? <Glyph name="arrow-left-right" tone="primary" /> : null}
       <View style={styles.reading}>
         <AppText kind="value" style={styles.end}>

@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { StyleSheet, TextInput, View } from "react-native";
 import { chooseSort } from "@/actions/items";
-import { catchUpWords } from "@/actions/wordIndex";
+import { catchUpTexts } from "@/actions/search";
 import { Glyph } from "@/components/common/Glyph";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { FONT, RADIUS, SIZE, SPACE } from "@/constants/sizes";
@@ -17,7 +17,7 @@ function SearchBox({ card }) {
   // Notes and labels are then usually read before the first letter comes.
   function enter() {
     setIsFocused(true);
-    catchUpWords();
+    catchUpTexts();
   }
   return (
     <View style={[styles.card, styles.box, card, isFocused && { borderColor: palette.primary }]}>

@@ -1,15 +1,9 @@
-import { Animated, ScrollView, StyleSheet, View } from "react-native";
-import { Modal } from "react-native-paper";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
 import { Glyph } from "@/components/common/Glyph";
 import { Tappable } from "@/components/common/Tappable";
-import { RADIUS, SIZE, SPACE } from "@/constants/sizes";
-import { t } from "@/constants/strings";
-import { useAnnouncement } from "@/hooks/access/useAnnouncement";
-import { useSheetMotion } from "@/hooks/overlay/useSheetMotion";
-import { useOverlayHeight } from "@/hooks/theme/useOverlayHeight";
-import { usePalette } from "@/hooks/theme/usePalette";
+import { Sheet } from "@/components/overlay/Sheet";
+import { SIZE, SPACE } from "@/constants/sizes";
 
 function Choice({ label, hint, icon, isSelected, onPress }) {
   return (
@@ -37,68 +31,22 @@ function Choice({ label, hint, icon, isSelected, onPress }) {
   );
 }
 
-export function ChoiceSheet({ title, choices, selected, isVisible, close, dismiss }) {
-  const palette = usePalette();
-  const { bottom } = useSafeAreaInsets();
-  const maxHeight = useOverlayHeight();
-  const { drop, panHandlers } = useSheetMotion(isVisible, () => close(undefined));
-  useAnnouncement(title);
+export function ChoiceSheet({ choices, selected, ...sheet }) {
   return (
-    <Modal
-      visible={isVisible}
-      onDismiss={dismiss}
-      overlayAccessibilityLabel={t("common.close")}
-      style={styles.wrapper}
-      contentContainerStyle={styles.surface}
-    >
-      <Animated.View
-        role="dialog"
-        aria-modal
-        aria-label={title}
-        style={[
-          styles.sheet,
-          { maxHeight, backgroundColor: palette.card, transform: [{ translateY: drop }] },
-        ]}
-      >
-        <View style={styles.head} {...panHandlers}>
-          <View style={[styles.handle, { backgroundColor: palette.divider }]} />
-          <AppText role="heading" aria-level={2} kind="title">
-            {title}
-          </AppText>
-        </View>
-        <ScrollView
-          role="radiogroup"
-          aria-label={title}
-          contentContainerStyle={{ paddingBottom: bottom + SPACE.page }}
-        >
-          {choices.map(({ value, ...choice }) => (
-            <Choice
-              key={value}
-              {...choice}
-              isSelected={value === selected}
-              onPress={() => close(value)}
-            />
-          ))}
-        </ScrollView>
-      </Animated.View>
-    </Modal>
+    <Sheet role="radiogroup" {...sheet}>
+      {choices.map(({ value, ...choice }) => (
+        <Choice
+          key={value}
+          {...choice}
+          isSelected={value === selected}
+          onPress={() => sheet.close(value)}
+        />
+      ))}
+    </Sheet>
   );
 }
 
 const styles = StyleSheet.create({
-  wrapper: { justifyContent: "flex-end", marginBottom: 0 },
-  surface: {
-    shadowOpacity: 0,
-  },
-  sheet: {
-    width: "100%",
-    maxWidth: SIZE.column,
-    alignSelf: "center",
-    borderTopLeftRadius: RADIUS.sheet,
-    borderTopRightRadius: RADIUS.sheet,
-  },
-  head: { paddingHorizontal: SPACE.large, paddingVertical: SPACE.gap, gap: SPACE.gap },
-  handle: { alignSelf: "center", width: 38, height: 4, borderRadius: 2 },
   choice: {
     minHeight: SIZE.search,
     flexDirection: "row",

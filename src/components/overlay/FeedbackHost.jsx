@@ -1,5 +1,6 @@
-import { useEffect } from "react";
+import { createElement, useEffect } from "react";
 import { StyleSheet, View } from "react-native";
+import { SidesSheet } from "@/components/fit/SidesSheet";
 import { ChoiceSheet } from "@/components/overlay/ChoiceSheet";
 import { QuestionDialog } from "@/components/overlay/QuestionDialog";
 import { TapShield } from "@/components/overlay/TapShield";
@@ -10,8 +11,10 @@ import { shielded } from "@/stores/useShieldStore";
 
 const LEAVING_TIME = 250;
 
+const contentOf = (kind) =>
+  ({ question: QuestionDialog, choices: ChoiceSheet, sides: SidesSheet })[kind];
+
 function Overlay({ id, kind, props, close, isOpen }) {
-  const Content = kind === "question" ? QuestionDialog : ChoiceSheet;
   const { isVisible, hasArrived } = useEntrance(isOpen);
   useEffect(() => {
     const timer = !isOpen && setTimeout(() => removeOverlay(id), LEAVING_TIME);
@@ -26,7 +29,7 @@ function Overlay({ id, kind, props, close, isOpen }) {
       pointerEvents="box-none"
       style={StyleSheet.absoluteFill}
     >
-      <Content {...props} isVisible={isVisible} close={close} dismiss={dismiss} />
+      {createElement(contentOf(kind), { ...props, isVisible, close, dismiss })}
     </View>
   );
 }

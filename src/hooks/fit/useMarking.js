@@ -1,22 +1,14 @@
 import { useState } from "react";
-import { proposeAxes } from "@/rules/fit/marks";
+import { markedAs, withAxes } from "@/rules/fit/marks";
 
-const storedMarks = ({ fitAs, measurements }) => ({
-  fitAs,
-  axes: measurements.map(({ axis }) => axis),
-});
-
-/** An item's marks before they are confirmed. Choosing another kind proposes the axes. */
+/** An item as `marked` before that is confirmed. Choosing another kind starts its rows afresh. */
 export function useMarking(item) {
-  const [marks, setMarks] = useState(() => storedMarks(item));
+  const [marked, setMarked] = useState(item);
   return {
-    ...marks,
+    marked,
     chooseKind(fitAs) {
-      if (fitAs === marks.fitAs) return;
-      const proposed = { fitAs, axes: proposeAxes({ ...item, fitAs }) };
-      setMarks(fitAs === item.fitAs ? storedMarks(item) : proposed);
+      if (fitAs !== marked.fitAs) setMarked(fitAs === item.fitAs ? item : markedAs(item, fitAs));
     },
-    chooseAxis: (index, axis) =>
-      setMarks({ ...marks, axes: marks.axes.map((each, at) => (at === index ? axis : each)) }),
+    chooseAxis: (id, axis) => setMarked(withAxes(marked, { [id]: axis })),
   };
 }

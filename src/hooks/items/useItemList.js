@@ -1,12 +1,12 @@
 import { useDeferredValue, useMemo, useState } from "react";
 import { useMoreMatches } from "@/hooks/items/useMoreMatches";
 import { withCategoryHeaders } from "@/rules/order";
-import { findEntries } from "@/rules/search";
+import { findEntries } from "@/rules/search/results";
 import { useItemStore, useWholeList } from "@/stores/useItemStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 /**
- * The list's `rows` for the current search and sort, and the `count` of results among them. More
+ * The list's `rows` for the current search and sort, and the `count` of items among them. More
  * matches follow a `{ moreCount, onOpen }` row, which holds them back while it has `onOpen`. A search
  * or a new sort `isWaiting` while the rest of the list is being read.
  */
@@ -41,6 +41,7 @@ export function useItemList() {
       return { ...list, rows: list.rows.concat({ ...divider, onOpen: () => setOpenFor(query) }) };
     }
     const lineOf = (entry, index) => (index > list.rows.length ? more.lineOf(entry) : null);
-    return { ...list, rows: list.rows.concat(divider, grouped(more.entries)), lineOf };
+    const count = list.count + more.entries.length;
+    return { ...list, rows: list.rows.concat(divider, grouped(more.entries)), count, lineOf };
   }, [found, more, sortKey, query, openFor, entries, top]);
 }

@@ -1,35 +1,29 @@
 import { useEffect, useMemo } from "react";
-import { catchUpWords } from "@/actions/wordIndex";
+import { catchUpTexts } from "@/actions/search";
 import { DECIMAL_MARK } from "@/device/locale";
-import { findMoreMatches, prepareMatching } from "@/rules/moreMatches/find";
-import { matchedLine } from "@/rules/moreMatches/matchedLine";
+import { matchedLine } from "@/rules/search/matchedLine";
+import { findMoreMatches } from "@/rules/search/moreMatches";
 import { useItemStore } from "@/stores/useItemStore";
-import { useWordStore } from "@/stores/useWordStore";
+import { useTextStore } from "@/stores/useTextStore";
 
-/** The `entries` that match besides `results`, and `lineOf(entry)`. `isPending` until the text of every entry is read. */
+/** The `entries` that match besides `results`, and `lineOf(entry)`. `isPending` until every entry's text is read. */
 export function useMoreMatches(entries, query, results) {
   const categories = useItemStore((state) => state.categories);
   const isSearching = query !== "";
-  const words = useWordStore((state) => state.words);
-  const hasFailed = useWordStore((state) => state.hasFailed);
+  const { read, hasFailed } = useTextStore();
 
   useEffect(() => {
-    if (isSearching) catchUpWords();
+    if (isSearching) catchUpTexts();
   }, [isSearching, entries]);
 
-  const prepared = useMemo(
-    () =>
-      words &&
-      entries?.every((entry) => words.indexed.has(entry)) &&
-      prepareMatching(words.index, entries, categories),
-    [words, entries, categories],
-  );
+  const texts = useMemo(() => {
+    const known = isSearching && entries?.every((entry) => read.texts.has(entry));
+    return known && entries.map((entry) => read.texts.get(entry));
+  }, [read, entries, isSearching]);
   return useMemo(() => {
-    if (!prepared || !isSearching)
-      return { entries: [], isPending: isSearching && !hasFailed, hasFailed };
-    const found = findMoreMatches(prepared, query, results);
-    const { items, slotOf } = prepared.index;
-    const lineOf = ({ id }) => matchedLine(items[slotOf.get(id)], found.words, DECIMAL_MARK);
+    if (!texts) return { entries: [], isPending: isSearching && !hasFailed, hasFailed };
+    const found = findMoreMatches({ entries, texts, categories }, query, results);
+    const lineOf = (entry) => matchedLine(read.texts.get(entry), found.wanted, DECIMAL_MARK);
     return { entries: found.entries, lineOf, hasFailed };
-  }, [prepared, query, results, isSearching, hasFailed]);
+  }, [entries, texts, read, categories, query, results, isSearching, hasFailed]);
 }

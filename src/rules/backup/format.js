@@ -4,7 +4,7 @@ import { isoDay, showDay } from "@/rules/dates";
 import { AppFailure } from "@/rules/errors";
 
 export const BACKUP_FORMAT = "measure-backup";
-export const BACKUP_VERSIONS = [1, 2];
+export const BACKUP_VERSIONS = [1, 2, 3];
 
 /** The file's lists of database rows, in the order they are written. Photos follow them. */
 export const ROW_LISTS = ["items", "measurements", "categories", "places"];

@@ -3,7 +3,8 @@ import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
-import { showNumber } from "@/rules/numbers";
+import { showValue } from "@/rules/conversion";
+import { isLength } from "@/rules/lengths";
 import { FIELDS, PHOTO_LIST } from "@/rules/schemas";
 import { fitsLength } from "@/rules/text";
 
@@ -14,7 +15,8 @@ import { fitsLength } from "@/rules/text";
  * @property {string} text The value as typed.
  * @property {string} unit
  * @property {{ label: string, unit?: string } | null} template The field that it was made from.
- * @property {"width" | "depth" | "height" | null} [axis]
+ * @property {string | null} [axis]
+ * @property {string} [markedAs] The label for which that axis was decided.
  */
 
 /**
@@ -86,10 +88,11 @@ export const draftOfItem = (item, decimalMark) => ({
   rows: item.measurements.map(({ id, label, value, unit, axis }) => ({
     id,
     label,
-    text: unit === TEXT_UNIT ? value : showNumber(value, decimalMark),
+    text: unit === TEXT_UNIT ? value : showValue({ value, unit }, decimalMark),
     unit,
     template: null,
     axis,
+    markedAs: item.fitAs && isLength({ unit }) ? label : undefined,
   })),
   place: item.place && draftPlace(item.place),
 });

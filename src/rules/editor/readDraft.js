@@ -1,16 +1,18 @@
 import { DEFAULT_RADIUS } from "@/constants/limits";
 import { TEXT_UNIT } from "@/constants/units";
 import { rowFieldKey, startFormCheck } from "@/rules/editor/formCheck";
-import { isUnusedRow } from "@/rules/editor/rows";
+import { decidedAxis, isUnusedRow } from "@/rules/editor/rows";
+import { tokensOf } from "@/rules/reading/tokens";
+import { readTypedValue } from "@/rules/reading/typedValue";
 import { applySchema, FIELDS } from "@/rules/schemas";
-import { plainTyping } from "@/rules/typedText";
-import { readTypedValue } from "@/rules/typedValue";
 
 /** Whole metres, or 0 if unreadable. A radius is at least 50, so "1,000" has only one reading. */
 export function readRadius(typed) {
-  const text = plainTyping(typed, ".");
+  const text = tokensOf(typed)
+    .map((token) => token.text)
+    .join(" ");
   if (text === "") return DEFAULT_RADIUS;
-  const digits = /^(\d[., ]\d{3}|\d+) ?m?$/.exec(text)?.[1] ?? "";
+  const digits = /^(\d[., ]\d{3}|\d+)(?: m)?$/.exec(text)?.[1] ?? "";
   return Number(digits.replace(/\D/, ""));
 }
 
@@ -30,7 +32,7 @@ export function readDraft(draft, decimalMark) {
     .map((row) => {
       const label = field(rowFieldKey(row.id, "label"), FIELDS.label, row.label);
       const { value, unit } = take(rowFieldKey(row.id, "value"), readRowValue(row, decimalMark));
-      return { id: row.id, label, value, unit, axis: row.axis };
+      return { id: row.id, label, value, unit, axis: decidedAxis(row) };
     });
   const content = {
     id: itemId,

@@ -1,12 +1,18 @@
 import { LIMITS } from "@/constants/limits";
+import { LENGTH_UNITS } from "@/constants/units";
 import { caseKey } from "@/rules/text";
 
 const isBlank = (text) => text.trim() === "";
 
 export const blankRow = (id, unit) => ({ id, label: "", text: "", unit, template: null });
 
-/** The unit that a template gave last. A row's own unit may be a typed one, which must not spread. */
-export const lastTemplateUnit = (rows) => rows.findLast((row) => row.template?.unit)?.template.unit;
+/** What was decided for a row holds while it has the label that it had then. Otherwise undefined. */
+export const decidedAxis = ({ label, axis, markedAs }) =>
+  markedAs !== undefined && caseKey(label) === caseKey(markedAs) ? axis : undefined;
+
+/** The length unit that a template gave last. A row's own unit may be a typed one, which must not spread. */
+export const lastTemplateUnit = (rows) =>
+  rows.findLast((row) => row.template?.unit in LENGTH_UNITS)?.template.unit;
 
 /** A row made from a template field, which it remembers so as to tell whether it was touched. */
 export const templateRow = (field, id) => ({ id, ...field, text: "", template: field });
@@ -48,3 +54,11 @@ export const withRowChanged = (rows, id, changes) =>
 export const withoutRow = (rows, id) => rows.filter((row) => row.id !== id);
 
 export const withRowAt = (rows, row, index) => [...rows.slice(0, index), row, ...rows.slice(index)];
+
+/** The empty length rows in another unit. A template's row still counts as untouched. */
+export const withEmptyRowsIn = (rows, unit) =>
+  rows.map((row) =>
+    isBlank(row.text) && row.unit in LENGTH_UNITS
+      ? { ...row, unit, template: row.template && { ...row.template, unit } }
+      : row,
+  );

@@ -1,5 +1,5 @@
-import { isLength } from "@/rules/fit/marks";
-import { foldText } from "@/rules/search";
+import { isLength } from "@/rules/lengths";
+import { foldText } from "@/rules/search/results";
 
 const MOST_SUGGESTIONS = 3;
 

@@ -1,4 +1,3 @@
-import { sizeOf } from "@/rules/fit/verdict";
 import { lengthIn } from "@/rules/lengths";
 
 /**
@@ -9,8 +8,7 @@ import { lengthIn } from "@/rules/lengths";
 const UPWARD_AXIS = { front: "height", above: "depth" };
 
 /** @returns {Projection[]} The views for which both sides of the opening and the product are known. */
-export function projectionsOf({ opening, stance }, label) {
-  const size = sizeOf(label);
+export function projectionsOf({ opening, stance, size }, label) {
   const boxOf = ([across, up]) => ({
     across: lengthIn(across, label.unit),
     up: lengthIn(up, label.unit),

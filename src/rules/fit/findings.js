@@ -1,5 +1,5 @@
 import { AXES } from "@/constants/marks";
-import { axesOf } from "@/rules/fit/marks";
+import { axesOf, uncountedRows, unsureRows } from "@/rules/fit/marks";
 import { leftOutOf } from "@/rules/fit/opening";
 import { isTight, judge, sizeOf } from "@/rules/fit/verdict";
 
@@ -12,7 +12,9 @@ import { isTight, judge, sizeOf } from "@/rules/fit/verdict";
  * @property {string[]} openingLacks
  * @property {{ limit: Limit, side: string }[]} upTo The settings at which an adjustable product goes in.
  * @property {boolean} cannotTip
- * @property {Limit[]} leftOut Unmarked rows that would change the verdict.
+ * @property {Limit[]} leftOut Rows that do not count, and would change the verdict.
+ * @property {number} uncounted
+ * @property {object[]} unsure The rows that have yet to be asked about.
  */
 
 const goesIn = ({ leastSpare }) => !(leastSpare < 0n);
@@ -26,6 +28,7 @@ const comparedSides = ({ opening, stance }, size) =>
 
 function smallerSettings(answer, label, size) {
   const atLeast = judge(answer.opening, sizeOf(label, "least"));
+  if (label.isPair && Boolean(atLeast.size.depth) !== Boolean(size.depth)) return [];
   if (goesIn(answer) || !goesIn(atLeast)) return [];
   return comparedSides(atLeast, size).filter(({ spare }) => spare < 0n);
 }
@@ -47,14 +50,17 @@ function changesVerdict(answer, size, limit) {
 
 /** @returns {Findings} */
 export function findingsOf(answer, label) {
-  const { opening } = answer;
-  const size = sizeOf(label);
+  const { opening, size } = answer;
   return {
     sides: comparedSides(answer, size),
     productLacks: AXES.filter((axis) => !size[axis]),
     openingLacks: axesOf(opening.item.fitAs).filter((axis) => !opening.limits[axis]),
     upTo: smallerSettings(answer, label, size),
     cannotTip: cannotTip(answer, size),
-    leftOut: leftOutOf(opening).filter((limit) => changesVerdict(answer, size, limit)),
+    leftOut: leftOutOf(opening).flatMap(
+      (limits) => limits.find((limit) => changesVerdict(answer, size, limit)) ?? [],
+    ),
+    uncounted: uncountedRows(opening.item).length,
+    unsure: unsureRows(opening.item),
   };
 }

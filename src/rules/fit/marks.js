@@ -1,96 +1,56 @@
+// Which side each row of a marked item limits. What a label says for certain is done, and the rest is asked.
 import { ROOM_CATEGORY_ID } from "@/constants/fit";
-import { AXES } from "@/constants/marks";
-import { LENGTH_UNITS } from "@/constants/units";
-import { SIDE_WORDS } from "@/rules/axisWords";
-import { exactLength } from "@/rules/lengths";
-import { plainTyping } from "@/rules/typedText";
-
-// German runs words together: Nischenbreite, Deckenhöhe.
-const COMPOUND_ENDS = "(?=breite|weite|tiefe|hoe?he|lae?nge)";
-
-const NAMING = Object.entries(SIDE_WORDS).map(([name, words]) => ({
-  name,
-  noun: new RegExp(`(?:\\b|${COMPOUND_ENDS})(?:${words.nouns})[sn]?(?![a-z])`),
-  short: new RegExp(
-    `^(?:${words.adjectives}|${words.letters})[ .\\d]*$|^how (?:${words.adjectives})`,
-  ),
-  japanese: new RegExp(`.*(?:${words.japanese})(?!木)`),
-}));
-
-// "Depth at full height" names its side first, and Japanese names it last.
-export function sideNamedBy(label) {
-  const text = plainTyping(label, ".");
-  const places = NAMING.flatMap(({ name, noun, short, japanese }) => {
-    const first = (noun.exec(text) ?? short.exec(text))?.index;
-    const last = japanese.exec(text)?.[0].length;
-    if (last !== undefined) return { name, place: -last };
-    return first === undefined ? [] : { name, place: first };
-  });
-  return places.sort((a, b) => a.place - b.place)[0]?.name;
-}
-
-// What people call a space's sides besides. These only propose, so they may be less sure.
-const ALSO_NAMING = {
-  width: /^(?:w|b|wide|breit)[ (]|narrowest|wall to wall|between|opening|passage|durchgang/,
-  depth: /^(?:d|deep|tief)[ (]|front to back/,
-  height: /^(?:h|high|hoch)[ (]|ceiling$|headroom|^hsp$|梁下|縦|タテ/,
-};
-// "En haut" and "del fondo" say where, not which side.
-const WHERE = /\b(?:en|du|del|al) (?:haut|fondo)\b/g;
-
-function sideOfRow({ label }) {
-  const text = plainTyping(label, ".").replace(WHERE, "");
-  return sideNamedBy(text) ?? AXES.find((axis) => ALSO_NAMING[axis].test(text));
-}
-
-// "Door: 76 x 198" is read as a width and a depth, but no doorway is deeper than it is wide.
-function withDoorHeight(names, measurements) {
-  const [width, depth] = ["width", "depth"].map((name) => measurements[names.indexOf(name)]);
-  const [across, other] = [width, depth].map(
-    (row) => row?.value && exactLength(row.value, row.unit),
-  );
-  const isUpright = !names.includes("height") && other > across;
-  return names.map((name) => (isUpright && name === "depth" ? "height" : name));
-}
-
-function axisOfLength(names, categoryId) {
-  if (categoryId === ROOM_CATEGORY_ID) return "depth";
-  return ["width", "depth"].find((axis) => !names.includes(axis)) ?? null;
-}
-
-export const isLength = ({ unit }) => unit in LENGTH_UNITS;
+import { AXES, UNSURE } from "@/constants/marks";
+import { t } from "@/constants/strings";
+import { isLength } from "@/rules/lengths";
+import { templateSideNamed } from "@/rules/reading/phrases";
+import { tokensOf } from "@/rules/reading/tokens";
 
 export const axesOf = (fitAs) => (fitAs === "doorway" ? ["width", "height"] : AXES);
 
-/** For each row of an item, the axis that its label names, or null. */
-export function namedAxes({ measurements, categoryId, fitAs }) {
-  const named = measurements.map((row) => (isLength(row) ? sideOfRow(row) : undefined));
-  const names = fitAs === "doorway" ? withDoorHeight(named, measurements) : named;
-  return names.map((name) => {
-    const axis = name === "length" ? axisOfLength(names, categoryId) : name;
-    return axesOf(fitAs).includes(axis) ? axis : null;
-  });
+/** The axis of a label that is just a side's name or a built-in template's, or else undefined. */
+export function certainAxis(label, { categoryId, fitAs }) {
+  const tokens = tokensOf(label).filter(({ text }) => text !== "." && text !== ":");
+  const isName = tokens.length === 1 && tokens[0].type === "side" && tokens[0].form !== "compound";
+  const name = isName ? tokens[0].meaning : templateSideNamed(tokens);
+  const axis = name === "length" && categoryId === ROOM_CATEGORY_ID ? "depth" : name;
+  return axesOf(fitAs).includes(axis) ? axis : undefined;
 }
 
-/** For each row, the axis to propose: the named one, unless the row is under half the largest on it. */
-export function proposeAxes(item) {
-  const named = namedAxes(item);
-  const lengths = item.measurements.map(
-    ({ value, unit }, index) => named[index] && exactLength(value, unit),
-  );
-  const isDwarfed = (index) =>
-    named.some((axis, other) => axis === named[index] && lengths[other] > lengths[index] * 2n);
-  return named.map((axis, index) => (axis && !isDwarfed(index) ? axis : null));
+export function axisOf(row, item) {
+  if (!item.fitAs || !isLength(row)) return null;
+  const isDecided = row.axis === null || axesOf(item.fitAs).includes(row.axis);
+  return isDecided ? row.axis : (certainAxis(row.label, item) ?? UNSURE);
 }
 
-/** An item with the proposal on each length row that was not one among `oldRows`. */
-export function withNewRowsMarked(item, oldRows) {
-  if (!item.fitAs) return item;
-  const proposed = proposeAxes(item);
-  const known = new Set(oldRows.filter(isLength).map(({ id }) => id));
-  const measurements = item.measurements.map((row, index) => {
-    if (!isLength(row)) return { ...row, axis: null };
-    return known.has(row.id) ? row : { ...row, axis: row.axis ?? proposed[index] };
+/** An item in which each length row has the axis that was decided for it, or a certain one, or is unsure. */
+export const withRowsMarked = (item) => ({
+  ...item,
+  measurements: item.measurements.map((row) => ({ ...row, axis: axisOf(row, item) })),
+});
+
+/** The item marked as another kind, or as none. What was decided for its rows goes. */
+export const markedAs = (item, fitAs) =>
+  withRowsMarked({
+    ...item,
+    fitAs,
+    measurements: item.measurements.map((row) => ({ ...row, axis: undefined })),
   });
-  return { ...item, measurements };
+
+export const unsureRows = ({ measurements }) => measurements.filter(({ axis }) => axis === UNSURE);
+
+export const uncountedRows = ({ measurements }) =>
+  measurements.filter((row) => isLength(row) && row.axis === null);
+
+/** `axes` has an axis or null by row id. */
+export const withAxes = (item, axes) => ({
+  ...item,
+  measurements: item.measurements.map((row) =>
+    row.id in axes ? { ...row, axis: axes[row.id] } : row,
+  ),
+});
+
+export function describeAxis(axis) {
+  if (axis === UNSURE) return t("marking.unsure");
+  return axis ? t("marking.countsAs", { axis: t(`fitAxes.${axis}.word`) }) : t("marking.none");
 }

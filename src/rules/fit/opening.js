@@ -1,6 +1,9 @@
 import { ROOM_CATEGORY_ID } from "@/constants/fit";
-import { axesOf, isLength, namedAxes } from "@/rules/fit/marks";
-import { exactLength } from "@/rules/lengths";
+import { AXES } from "@/constants/marks";
+import { axesOf, uncountedRows, unsureRows } from "@/rules/fit/marks";
+import { exactLength, isLength } from "@/rules/lengths";
+import { sideMentioned } from "@/rules/reading/phrases";
+import { tokensOf } from "@/rules/reading/tokens";
 
 /**
  * @typedef {{ axis: string, length: bigint, row: object }} Limit
@@ -8,6 +11,7 @@ import { exactLength } from "@/rules/lengths";
  * @property {object} item
  * @property {boolean} isDoorway
  * @property {boolean} isRoom
+ * @property {boolean} isUnsure One of its rows has yet to be asked about.
  * @property {{ width?: Limit, depth?: Limit, height?: Limit }} limits The smallest row on each axis.
  */
 
@@ -22,12 +26,15 @@ export function openingOf(item) {
     if (!(limits[row.axis]?.length <= limit.length)) limits[row.axis] = limit;
   }
   const isDoorway = item.fitAs === "doorway";
-  return { item, isDoorway, isRoom: item.categoryId === ROOM_CATEGORY_ID, limits };
+  const isUnsure = unsureRows(item).length > 0;
+  return { item, isDoorway, isRoom: item.categoryId === ROOM_CATEGORY_ID, isUnsure, limits };
 }
 
-/** The rows that name an axis and are not marked, each as the limit it would be. */
+/** For each row that does not count, the limits that it could be. They are only ever mentioned. */
 export const leftOutOf = ({ item }) =>
-  namedAxes(item).flatMap((axis, index) => {
-    const row = item.measurements[index];
-    return axis && !row.axis ? limitOf(row, axis) : [];
+  uncountedRows(item).map((row) => {
+    const [axes, mentioned] = [axesOf(item.fitAs), sideMentioned(tokensOf(row.label))];
+    return axes
+      .filter((axis) => axis === mentioned || !AXES.includes(mentioned))
+      .map((axis) => limitOf(row, axis));
   });

@@ -1,28 +1,32 @@
 import { AXES } from "@/constants/marks";
 import { t } from "@/constants/strings";
-import { IMPERIAL_UNITS } from "@/constants/units";
-import { exactLength, lengthIn } from "@/rules/lengths";
-import { showNumber } from "@/rules/numbers";
-import { readShopLabel } from "@/rules/shopLabel";
+import { showValue } from "@/rules/conversion";
+import { labelOf, readShopLabel } from "@/rules/labels/readLabel";
 
 /**
  * The three side fields as typed, and their unit.
- * @typedef {{ unit: string, width: string, depth: string, height: string }} SideTexts
+ * @typedef {{ unit: string, width: string, depth: string, height: string, isPair?: boolean }} SideTexts
  */
 
-const showSide = (side, mark) =>
-  side ? [...new Set([side.least, side.greatest])].map((n) => showNumber(n, mark)).join("-") : "";
+function showSide(side, unit, mark) {
+  return side
+    ? [...new Set([side.least, side.greatest])]
+        .map((value) => showValue({ value, unit }, mark))
+        .join("-")
+    : "";
+}
 
 /** @returns {SideTexts} */
 export const sideTextsOf = (label, mark) => ({
   unit: label.unit,
-  ...Object.fromEntries(AXES.map((axis) => [axis, showSide(label[axis], mark)])),
+  isPair: label.isPair,
+  ...Object.fromEntries(AXES.map((axis) => [axis, showSide(label[axis], label.unit, mark)])),
 });
 
-/** The sides as one line that reads back the same: with their letters if one is skipped. */
+/** The sides as one line that reads back the same: with their letters, unless they are three or a pair. */
 export function showSides(sides) {
   const given = AXES.filter((axis) => sides[axis].trim());
-  const isInOrder = given.every((axis, index) => axis === AXES[index]);
+  const isInOrder = given.length === AXES.length || (sides.isPair && `${given}` === "width,depth");
   const parts = given.map(
     (axis) => (isInOrder ? "" : `${t(`fitAxes.${axis}.letter`)} `) + sides[axis].trim(),
   );
@@ -32,21 +36,24 @@ export function showSides(sides) {
 export const showLabel = (label, mark) => showSides(sideTextsOf(label, mark));
 
 function readSideField(text, unit, mark) {
-  const read = readShopLabel(text, unit, mark);
+  const read = readShopLabel(text, unit, mark, { isUnitSure: true });
   if (read.problem) return { problem: read.readings ? "unclearSide" : read.problem };
-  if (read.depth || read.height) return { problem: "unclearSide" };
-  const inUnit = (value) => lengthIn(exactLength(value, read.unit), unit);
-  return { least: inUnit(read.width.least), greatest: inUnit(read.width.greatest) };
+  const isOne = !read.depth && !read.height && read.notUsed.length === 0;
+  return isOne ? { ...read.width, unit: read.unit } : { problem: "unclearSide" };
 }
 
 /** Reads the side fields like a label. A problem comes with the `axis` of its field. */
 function readSides(sides, mark) {
-  const label = { unit: sides.unit };
+  const read = {};
   for (const axis of AXES.filter((each) => sides[each].trim())) {
-    label[axis] = readSideField(sides[axis], sides.unit, mark);
-    if (label[axis].problem) return { ...label[axis], axis };
+    read[axis] = readSideField(sides[axis], sides.unit, mark);
+    if (read[axis].problem) return { ...read[axis], axis };
   }
-  return AXES.some((axis) => label[axis]) ? label : { problem: "noSize" };
+  if (Object.keys(read).length === 0) return { problem: "noSize" };
+  return {
+    ...labelOf(read),
+    isPair: Boolean(sides.isPair && read.width && read.depth && !read.height),
+  };
 }
 
 /**
@@ -65,16 +72,4 @@ export function readsAsSize(query, mark) {
   const read = readShopLabel(query, "cm", mark);
   const [label] = read.readings ?? [read];
   return AXES.filter((axis) => label[axis]).length > 1;
-}
-
-const MORE_THAN_FURNITURE_IN_CM = 600;
-
-/** Whether to point out an assumed unit: the size is huge in it, or a space was measured in the other system. */
-export function doubtsUnit(label, openings) {
-  if (!label?.isUnitAssumed) return false;
-  const isImperial = ({ unit }) => IMPERIAL_UNITS.includes(unit);
-  const isForeign = ({ limits }) =>
-    Object.values(limits).every(({ row }) => isImperial(row) !== isImperial(label));
-  const isHuge = AXES.some((axis) => label[axis]?.greatest >= MORE_THAN_FURNITURE_IN_CM);
-  return isHuge || Boolean(openings?.some(isForeign));
 }

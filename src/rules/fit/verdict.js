@@ -7,6 +7,7 @@ import { exactLength } from "@/rules/lengths";
  * @typedef {{ width: string, depth?: string, height: string }} Stance
  * @typedef {object} Answer
  * @property {import("./opening").Opening} opening
+ * @property {object} size The product's sides as they were judged. Of a pair, the second may be the height.
  * @property {string} verdict One of VERDICTS.
  * @property {Stance} stance
  * @property {bigint} [leastSpare] Over the sides that could be compared; below 0 it is too large.
@@ -26,7 +27,7 @@ export function lookOf({ verdict, leastSpare }) {
 
 /** A shop label's sides as exact lengths, at their "greatest" or "least" setting. */
 export function sizeOf(label, setting = "greatest") {
-  const size = {};
+  const size = { isPair: label.isPair };
   for (const axis of AXES) {
     if (label[axis]) size[axis] = exactLength(label[axis][setting], label.unit);
   }
@@ -45,46 +46,55 @@ const leastSpareOf = ({ width, depth, height }, size, stance) =>
 function judgeSpace(opening, size) {
   const { limits } = opening;
   const canTurn = limits.width && limits.depth && size.width && size.depth;
-  const isWhole = canTurn && limits.height && size.height;
+  const isWhole = canTurn && limits.height && size.height && !opening.isUnsure;
   const leastSpare = leastSpareOf(limits, size, STANDING);
   if (!(leastSpare < 0n)) {
     const whole = leastSpare < ROOM_TO_SPARE ? "tight" : "fits";
-    return { opening, verdict: isWhole ? whole : "partly", stance: STANDING, leastSpare };
+    return { opening, size, verdict: isWhole ? whole : "partly", stance: STANDING, leastSpare };
   }
   const turned = canTurn ? leastSpareOf(limits, size, TURNED) : leastSpare;
   return turned < 0n
-    ? { opening, verdict: "tooLarge", stance: STANDING, leastSpare }
-    : { opening, verdict: isWhole ? "turned" : "partly", stance: TURNED, leastSpare: turned };
+    ? { opening, size, verdict: "tooLarge", stance: STANDING, leastSpare }
+    : { opening, size, verdict: isWhole ? "turned" : "partly", stance: TURNED, leastSpare: turned };
 }
 
-// The side left over goes through first. One that is not known is taken to be that side.
-function carryingStance({ width, height }, size) {
-  const [smallest, next] = AXES.filter((axis) => size[axis]).sort((a, b) =>
-    Number(size[a] - size[b]),
-  );
+/** The two smallest of some sides across the opening, the smaller one the narrow way. The third goes first. */
+function carried(opening, size, [smallest, next]) {
+  const { width, height } = opening.limits;
   const isLow = height && (!width || height.length < width.length);
-  return isLow ? { width: next, height: smallest } : { width: smallest, height: next };
+  const stance = isLow ? { width: next, height: smallest } : { width: smallest, height: next };
+  return { opening, size, stance, leastSpare: leastSpareOf(opening.limits, size, stance) };
 }
 
 function judgeDoorway(opening, size) {
-  const { limits } = opening;
-  const answer = (verdict, stance) => {
-    return { opening, verdict, stance, leastSpare: leastSpareOf(limits, size, stance) };
-  };
-  if (!(limits.width && limits.height && size.width && size.depth && size.height)) {
-    return answer("partly", carryingStance(limits, size));
+  const { limits, isUnsure } = opening;
+  const known = AXES.filter((axis) => size[axis]).sort((a, b) => Number(size[a] - size[b]));
+  // A side that is not known may be the smallest of all, or the largest.
+  const atBest = carried(opening, size, [...AXES.filter((axis) => !size[axis]), ...known]);
+  if (atBest.leastSpare < 0n) return { ...atBest, verdict: "notThrough" };
+  const atWorst = known.length === AXES.length ? atBest : carried(opening, size, known);
+  if (!(limits.width && limits.height) || isUnsure || known.length < 2 || atWorst.leastSpare < 0n) {
+    return { ...atBest, verdict: "partly" };
   }
   // Nobody lays a fridge down for a door that it passes upright.
-  const across = size.depth < size.width ? "depth" : "width";
-  const upright = answer("through", { width: across, height: "height" });
-  if (upright.leastSpare >= ROOM_TO_SPARE) return upright;
-  const best = answer("through", carryingStance(limits, size));
-  return best.leastSpare < 0n ? { ...best, verdict: "notThrough" } : best;
+  const stance = { width: size.depth < size.width ? "depth" : "width", height: "height" };
+  const leastSpare = known.length === AXES.length && leastSpareOf(limits, size, stance);
+  return {
+    ...atWorst,
+    ...(leastSpare >= ROOM_TO_SPARE && { stance, leastSpare }),
+    verdict: "through",
+  };
 }
 
 /** @returns {Answer} */
-export const judge = (opening, size) =>
-  opening.isDoorway ? judgeDoorway(opening, size) : judgeSpace(opening, size);
+export function judge(opening, size) {
+  if (opening.isDoorway) return judgeDoorway(opening, size);
+  const answer = judgeSpace(opening, size);
+  if (!size.isPair || answer.verdict !== "tooLarge") return answer;
+  const upright = judgeSpace(opening, { width: size.width, height: size.depth });
+  // Where neither reading goes in, the nearer one says more.
+  return upright.leastSpare < answer.leastSpare ? answer : upright;
+}
 
 /** Every opening's answer, those that fit first and otherwise in the order given. */
 export function judgeAll(openings, label) {

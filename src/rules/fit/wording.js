@@ -3,7 +3,6 @@ import { measurementText } from "@/rules/conversion";
 import { findingsOf } from "@/rules/fit/findings";
 import { isTight, TURNED } from "@/rules/fit/verdict";
 import { cautiousAmount, lengthIn } from "@/rules/lengths";
-import { showNumber } from "@/rules/numbers";
 import { caseKey } from "@/rules/text";
 
 /**
@@ -20,18 +19,23 @@ const axisWord = (axis) => t(`fitAxes.${axis}.word`);
 function phrasesFor(label, unit, mark) {
   const show = (measurement) => measurementText(measurement, "asEntered", mark);
   return {
-    amount: (spare) => `${showNumber(cautiousAmount(spare, unit), mark)} ${unit}`,
+    amount: (spare) => show({ value: cautiousAmount(spare, unit), unit }),
     row: ({ row }) => t("fitAnswers.row", { label: row.label, value: show(row) }),
     limit: ({ row }) => show(row),
     side: (length) => show({ value: lengthIn(length, label.unit), unit: label.unit }),
   };
 }
 
-function lacking({ opening }, { productLacks, openingLacks }) {
+function lacking({ opening }, { productLacks, openingLacks, unsure }) {
   const lacks = { product: productLacks, [opening.item.fitAs]: openingLacks };
-  return Object.entries(lacks).flatMap(([owner, axes]) =>
-    axes.length > 0 ? t(`fitLacks.${owner}`, { axes: listed(axes.map(axisWord)) }) : [],
-  );
+  return [
+    ...(unsure.length > 0
+      ? [t("fitLacks.decision", { rows: listed(unsure.map(({ label }) => label)) })]
+      : []),
+    ...Object.entries(lacks).flatMap(([owner, axes]) =>
+      axes.length > 0 ? t(`fitLacks.${owner}`, { axes: listed(axes.map(axisWord)) }) : [],
+    ),
+  ];
 }
 
 function sideFinding({ limit, spare }, { verdict }, say) {
@@ -94,6 +98,7 @@ export function describeAnswer(answer, label, unit, mark) {
       t("fitAnswers.spares", { sides: listed(others.map((side) => spareOn(side, say))) }),
     stance === TURNED && t("fitAnswers.swapped"),
     howToCarry(answer, findings, say),
+    findings.uncounted > 0 && t("fitAnswers.uncounted", { count: findings.uncounted }),
     opening.isDoorway && t("fitAnswers.doorwayOnly"),
   ].filter(Boolean);
   const word = t(`verdicts.${verdict}`);

@@ -1,5 +1,5 @@
 // How what was read meets what is already on the phone.
-import { builtInCategoryNamed } from "@/rules/import/words";
+import { builtInCategoryNamed } from "@/rules/reading/phrases";
 import { applySchema, FIELDS } from "@/rules/schemas";
 import { caseKey } from "@/rules/text";
 

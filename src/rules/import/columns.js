@@ -1,7 +1,7 @@
 import { readHeading, unitOf } from "@/rules/import/headings";
 import { isFilled } from "@/rules/import/table";
-import { carriesUnit } from "@/rules/import/values";
-import { namesPrice } from "@/rules/import/words";
+import { carriesUnit as tokensCarryUnit, tokensOfCell } from "@/rules/import/values";
+import { namesPrice } from "@/rules/reading/phrases";
 
 /**
  * @typedef {object} Column
@@ -9,7 +9,7 @@ import { namesPrice } from "@/rules/import/words";
  * @property {string} text Its heading.
  * @property {string} words The heading without its unit.
  * @property {string} [unit]
- * @property {string} [order] Of the sides, in a column of whole sizes.
+ * @property {string[]} [order] Of the sides, in a column of whole sizes.
  * @property {string} example Its first cell.
  * @property {string} role One of ROLES.
  */
@@ -29,13 +29,14 @@ const REPEATABLE = ["measurement", "notes", "ignored"];
 const SAMPLE_ROWS = 30;
 
 const mostly = (cells, holds) => cells.filter(holds).length * 2 > cells.length;
+const carriesUnit = (cell) => tokensCarryUnit(tokensOfCell(cell));
 const hasLetters = (cell) => /\p{L}/u.test(cell);
 const isWording = ({ cells }) => mostly(cells, (cell) => hasLetters(cell) && !carriesUnit(cell));
 
 function roleByCells({ role, text, cells }) {
   if (role === "label" && mostly(cells, carriesUnit)) return "measurement";
   if (role) return role;
-  if (namesPrice(text)) return "ignored";
+  if (namesPrice(tokensOfCell(text))) return "ignored";
   if (mostly(cells, unitOf)) return "unit";
   return mostly(cells, carriesUnit) ? "measurement" : "ignored";
 }

@@ -1,20 +1,56 @@
 // A file may come from any country, so the phone's own decimal mark says nothing about it.
-const UNSURE = /(?<![\d.,])([1-9]\d{0,2})([.,])(\d{3})(?![\d]|[.,]\d)/g;
-const SURE = {
-  ".": /\d\.(?:\d{1,2}|\d{4,})(?![\d.,])|(?:(?<![\d.,])0|\d{4}|,\d{3})\.\d|,\d{3},\d{3}/,
-  ",": /\d,(?:\d{1,2}|\d{4,})(?![\d.,])|(?:(?<![\d.,])0|\d{4}|\.\d{3}),\d|\.\d{3}\.\d{3}/,
-};
+import { numbersIn } from "@/rules/reading/terms";
+import { tokensOf } from "@/rules/reading/tokens";
 
-/** The first number in a text whose mark may be for decimals or for thousands, such as 1,200. */
-export const unsureNumberIn = (text) => text.match(UNSURE)?.[0];
+const UNSURE = /^[1-9]\d{0,2}[.,]\d{3}$/;
+// Once a mark is known, only a text that could say otherwise is worth reading.
+const MAY_TELL = { none: /\d[.,]\d/, ".": /\d,\d|\.\d{3}\./, ",": /\d\.\d|,\d{3},/ };
 
-export const withoutThousandsMarks = (text, decimalMark) =>
-  text.replace(UNSURE, (number, whole, mark, rest) =>
-    mark === decimalMark ? number : whole + rest,
+/** Whether a token's mark may be for decimals or for thousands, as in 1,200. */
+export const isUnsure = ({ type, text }) =>
+  type === "number" && text.length > 4 && UNSURE.test(text);
+
+export const withoutThousandsMarks = (tokens, decimalMark) =>
+  tokens.map((token) =>
+    isUnsure(token) && !token.text.includes(decimalMark)
+      ? { ...token, text: token.text.replace(/[.,]/, "") }
+      : token,
   );
 
-/** The decimal marks that some cells surely use. */
-export function marksIn(cells) {
-  const text = cells.join("\n");
-  return Object.keys(SURE).filter((mark) => text.includes(mark) && SURE[mark].test(text));
+function markOf({ text }) {
+  const last = /[.,](?=\d+$)/.exec(text)?.[0];
+  const [number] = numbersIn(text, last);
+  if (!last || UNSURE.test(text) || number === undefined) return undefined;
+  // The same mark twice groups thousands.
+  return text.indexOf(last) === text.lastIndexOf(last) ? last : { ".": ",", ",": "." }[last];
+}
+
+// Only a number that stands as a length tells. The 1,5 of "M10x1,5" and the 9.5 of "9.5 W" are text.
+function marksIn(tokens) {
+  let isCode = false;
+  return tokens.flatMap((token, at) => {
+    const [previous, next] = [tokens[at - 1], tokens[at + 1]];
+    if (token.gap) isCode = false;
+    isCode ||=
+      token.isWord &&
+      token.type !== "side" &&
+      (at === 0 || Boolean(token.gap)) &&
+      next?.type === "number" &&
+      !next.gap;
+    const isLength =
+      tokens.length === 1 || /joiner|unit/.test(next?.type) || previous?.type === "joiner";
+    return (token.type === "number" && isLength && !isCode && markOf(token)) || [];
+  });
+}
+
+/** The decimal mark that some cells or lines use, or null if they do not settle it. */
+export function markIn(texts) {
+  let found = null;
+  for (const text of texts) {
+    for (const mark of MAY_TELL[found ?? "none"].test(text) ? marksIn(tokensOf(text)) : []) {
+      if (found && mark !== found) return null;
+      found = mark;
+    }
+  }
+  return found;
 }

@@ -1,63 +1,62 @@
 import { TEXT_UNIT } from "@/constants/units";
-import { sideNamedBy } from "@/rules/fit/marks";
-import { labelKindNamed, namesPrice, roleNamed } from "@/rules/import/words";
 import { takeOrder } from "@/rules/labels/sideNames";
-import { unitNamed } from "@/rules/labels/spans";
-import { plainTyping } from "@/rules/typedText";
+import { labelKindNamed, namesPrice, roleNamed, sideMentioned } from "@/rules/reading/phrases";
+import { isAmong, textOf, tokensOf } from "@/rules/reading/tokens";
+import { EVERYDAY_UNITS } from "@/rules/reading/vocabulary";
 
 const LONGEST_HEADING = 120;
-const SCALE = /^(eu|us|uk|jp)$/;
-// Units that are words too, as in "Bought in".
-const WORD_TOO = /^(?:in|m|us|uk|eu|jp|po|pi|foot|pieds?|pies?)$/i;
-const WORDED_UNITS = new Map([
-  ["size", "size"],
-  [TEXT_UNIT, TEXT_UNIT],
-]);
 
-// "Width (cm)", "Breite in mm", "width_cm", "EU size". Each gives the words and their unit.
-const WITH_UNIT = [
-  /^(?<words>.*?)\s*[([（【]\s*(?:in |en )?(?<unit>[^()[\]（）]+?)\s*[)\]）】]\s*[:*]?$/i,
-  /^(?<words>.+?)(?:\s+(?:in|en))?[\s_,/-]+(?<unit>[^\s_,/-]+)$/i,
-  /^(?<words>.*[^ -~À-ž])(?<unit>[cm]m)$/,
-  /^(?<unit>EU|US|UK|JP) (?<words>.+)$/,
-];
+const isUnit = (token) => token?.type === "unit" || token?.type === "scale";
 
-/** The unit that a cell or a part of a heading names, in any of the app's languages. */
-export function unitOf(text) {
-  const word = plainTyping(text, ".");
-  return unitNamed(word) ?? SCALE.exec(word)?.[1].toUpperCase() ?? WORDED_UNITS.get(word);
+/** The unit that some tokens are, as a cell or a part of a line may be. */
+export function unitIn(tokens) {
+  const [token] = tokens;
+  if (tokens.length !== (tokens[1]?.text === "." ? 2 : 1)) return undefined;
+  return isUnit(token) ? token.meaning : ["size", TEXT_UNIT].find((unit) => unit === token.text);
 }
 
-function splitUnit(heading) {
-  for (const pattern of WITH_UNIT) {
-    const { words, unit: spelled = "" } = pattern.exec(heading)?.groups ?? {};
-    const unit = unitOf(spelled);
-    if (!unit || WORDED_UNITS.has(unit)) continue;
-    const isSure = !WORD_TOO.test(spelled) || /[)\]）】]|_|\s(?:in|en)\s\S+$/.test(heading);
-    if (isSure || isKnownLabel(words) || orderIn(words) || roleNamed(words) === "value")
-      return { words, unit };
-  }
-  const unit = unitOf(heading);
-  return unit && !WORDED_UNITS.has(unit) ? { words: "", unit } : { words: heading };
+export const unitOf = (text) =>
+  text.length > LONGEST_HEADING ? undefined : unitIn(tokensOf(text));
+
+export const isKnownLabel = (tokens) => Boolean(sideMentioned(tokens) ?? labelKindNamed(tokens));
+
+function withoutLast(tokens, characters) {
+  let end = tokens.length;
+  while (isAmong(tokens[end - 1], characters)) end--;
+  return tokens.slice(0, end);
 }
 
-/** An order such as "H x W x D" in some text, spelled for the label reader, or undefined. */
-export const orderIn = (text) =>
-  takeOrder(plainTyping(text, "."))
-    .order?.map((side) => side ?? "a")
-    .join(" x ");
+// "Width (cm)", "Breite in mm", "width_cm" and "EU size" have a unit. "Bought in" has none.
+function splitUnit(tokens) {
+  if (tokens.length > 1 && tokens[0].type === "scale")
+    return { words: tokens.slice(1), unit: tokens[0].meaning };
+  const bare = withoutLast(tokens, ":*.)]");
+  const last = bare.at(-1);
+  if (!isUnit(last)) return { words: withoutLast(tokens, ":*") };
+  const isIntroduced = ["in", "en"].includes(bare.at(-2)?.text);
+  const head = bare.slice(0, isIntroduced ? -2 : -1);
+  const words = withoutLast(head, "([_,/-");
+  const isSure =
+    !EVERYDAY_UNITS.has(last.text) ||
+    isIntroduced ||
+    words.length === 0 ||
+    isAmong(head.at(-1), "([_");
+  const measures =
+    isSure || isKnownLabel(words) || takeOrder(words).order || roleNamed(words) === "value";
+  return measures ? { words, unit: last.meaning } : { words: withoutLast(tokens, ":*") };
+}
 
-export const isKnownLabel = (words) => Boolean(labelKindNamed(words) ?? sideNamedBy(words));
+/** What a heading's tokens say: its `words` without the `unit`, the `order` of a size's sides, and its `role`. */
+export function headingIn(tokens) {
+  const { words, unit } = splitUnit(tokens);
+  const { order } = takeOrder(words);
+  const measures = !namesPrice(tokens) && (unit || order || isKnownLabel(words));
+  return { words, unit, order, role: roleNamed(words) ?? (measures ? "measurement" : undefined) };
+}
 
-/**
- * What a heading says: its `words` without the `unit`, the `order` of a size's sides, and the
- * `role` that it names, if any.
- */
+/** The same for a text, with its `words` as text. */
 export function readHeading(heading) {
   const text = heading.slice(0, LONGEST_HEADING).replace(/\s+/g, " ").trim();
-  const { words, unit } = splitUnit(text);
-  const order = orderIn(words);
-  const measures = !namesPrice(text) && (unit || order || isKnownLabel(words));
-  const role = roleNamed(words) ?? (measures ? "measurement" : undefined);
-  return { text, words: words.replace(/ ?[:*]$/, ""), unit, order, role };
+  const { words, ...read } = headingIn(tokensOf(text));
+  return { ...read, text, words: textOf(words, text) };
 }

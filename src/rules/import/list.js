@@ -1,12 +1,13 @@
 // Reads a plain list: an item a line, or a name with its measurements on the lines beneath.
 import { LIMITS } from "@/constants/limits";
-import { marksIn } from "@/rules/import/decimalMarks";
+import { markIn } from "@/rules/import/decimalMarks";
 import { extendItem, nameProblem } from "@/rules/import/findings";
-import { isKnownLabel, readHeading } from "@/rules/import/headings";
-import { isSurelyRow, mayBeRow, partsOfLine, sizesOnLine } from "@/rules/import/listLine";
+import { headingIn, isKnownLabel } from "@/rules/import/headings";
+import { isSurelyRow, mayBeRow, takeLine } from "@/rules/import/listLine";
 import { readSizes } from "@/rules/import/listSizes";
 import { cellReader } from "@/rules/import/values";
-import { builtInCategoryNamed } from "@/rules/import/words";
+import { builtInCategoryNamed } from "@/rules/reading/phrases";
+import { textOf } from "@/rules/reading/tokens";
 
 const LONGEST_LINE = 1000;
 const RULE = /^(?:[-=_*\s]*|```\w*)$/;
@@ -18,17 +19,14 @@ const newItem = (name, category) => ({ name, category, notes: "", measurements: 
 
 /** A section's `unit` and `order`, after some words that may name either. */
 function withHeading(section, words) {
-  const { unit, order } = readHeading(words);
+  const { unit, order } = headingIn(words);
   return { ...section, unit: unit ?? section.unit, order: order ?? section.order };
 }
 
 /** Reads every line into `findings`. */
 export function readList(text, choices, { hasLostLetters, findings }) {
   const lines = text.split("\n");
-  const read = cellReader(() => {
-    const marks = marksIn(lines);
-    return marks.length === 1 ? marks[0] : null;
-  }, choices);
+  const read = cellReader(() => markIn(lines), choices);
   // What the headings have said so far, the last one while it may be a name, and the item it began.
   let section = { category: "" };
   let heading = null;
@@ -43,7 +41,7 @@ export function readList(text, choices, { hasLostLetters, findings }) {
     heading = null;
   }
 
-  function takeHeading(line, words) {
+  function takeHeading(line, tokens, words) {
     const isCategory = Boolean(builtInCategoryNamed(words));
     block = null;
     // The app's own shared text has the category under the name.
@@ -52,27 +50,27 @@ export function readList(text, choices, { hasLostLetters, findings }) {
       return;
     }
     dropHeading();
-    const { unit, order } = hasNumbers(words) ? {} : readHeading(words);
+    const { unit, order } = hasNumbers(words) ? {} : headingIn(tokens);
     if (isCategory) section = { ...section, category: words };
-    if (unit || order) section = withHeading(section, words);
+    if (unit || order) section = withHeading(section, tokens);
     heading = { line, text: words, isUnderstood: isCategory || unit || order };
   }
 
   // One "Waist: 70 cm" among them shows that the lines under "Anna" are hers.
   function startsRows(line) {
     for (const typed of lines.slice(line - 1, line - 1 + LIMITS.rows)) {
-      const parts = partsOfLine(typed.slice(0, LONGEST_LINE));
+      const parts = takeLine(typed.slice(0, LONGEST_LINE));
       if (!mayBeRow(parts)) break;
       if (isKnownLabel(parts.name)) return true;
       if (heading.isUnderstood || heading.line < line - 1) break;
-      if (parts.label) return true;
+      if (parts.label.length > 0) return true;
     }
     return false;
   }
 
   /** The item above, if this line belongs to it. */
   function blockFor(line, parts) {
-    if (heading && (!parts.name || startsRows(line))) {
+    if (heading && (parts.name.length === 0 || startsRows(line))) {
       const item = newItem(heading.text, heading.category ?? section.category);
       heading = null;
       return { item, line };
@@ -96,19 +94,34 @@ export function readList(text, choices, { hasLostLetters, findings }) {
       block = null;
       return findings.leaveOut(line, typed, { problem: isLost ? "lostLetters" : "lineTooLong" });
     }
-    const parts = partsOfLine(typed);
-    const { content, name, rest } = parts;
+    const parts = takeLine(typed);
+    const { content, label, rest } = parts;
     if (RULE.test(content)) return;
-    const isDated = isAtTop && /\d[-./]\d+[-./]\d/.test(rest) && !hasNumbers(rest);
-    if (!rest || isDated) return takeHeading(line, name);
+    const name = textOf(parts.name, content);
+    const isDated =
+      isAtTop &&
+      rest.every(({ type }) => type !== "unit") &&
+      /\d[-./]\d+[-./]\d/.test(textOf(rest)) &&
+      !hasNumbers(textOf(rest));
+    if (rest.length === 0 || isDated) return takeHeading(line, parts.name, name);
     block = blockFor(line, parts);
     if (heading?.category) section = { ...section, category: heading.category };
     dropHeading();
     isAtTop = false;
-    const sizes = sizesOnLine(parts, Boolean(block));
-    if (block) return addTo(block.item, line, content, readSizes(sizes, section, read));
-    const context = /[([]|[x×]\s?\p{L}\s?[x×]/u.test(name) ? withHeading(section, name) : section;
-    addTo(newItem(name, section.category), line, content, readSizes(sizes, context, read));
+    const isRunOn = !/[:=\t]/.test(content);
+    const sizesUnder = (words, { unit, order }) =>
+      readSizes(words, rest, { unit, order, source: content, isRunOn }, read);
+    if (block)
+      return addTo(block.item, line, content, sizesUnder([...parts.name, ...label], section));
+    const saysHow = parts.name.some(
+      ({ type, text }) => text === "(" || text === "[" || type === "joiner",
+    );
+    addTo(
+      newItem(name, section.category),
+      line,
+      content,
+      sizesUnder(label, saysHow ? withHeading(section, parts.name) : section),
+    );
   }
 
   for (let at = 0; at < lines.length && !findings.isStuck; at++) readLine(lines[at], at + 1);

@@ -84,6 +84,8 @@ export function readTableRows(table, columns, choices, { hasLostLetters, finding
 
     const unitCell = row[unitAt] ?? "";
     const measurements = [];
+    // A cell with a length that is no side is kept as a note too.
+    const unused = [];
     for (let each = 0; each < sources.length; each++) {
       const { index, headed, labelled } = sources[each];
       const heading = headed ?? labelled(labelCell);
@@ -95,10 +97,11 @@ export function readTableRows(table, columns, choices, { hasLostLetters, finding
       } else if (!cell.isEmpty) {
         const problem = cell.sides ? addSides(measurements, heading, cell.sides) : heading.problem;
         if (problem) return refuse(row, at, problem);
+        if (cell.notUsed?.length > 0) unused.push(row[index].trim());
       }
     }
 
-    const notes = notesIn(row, notesAt);
+    const notes = [notesIn(row, notesAt), ...unused].filter(Boolean).join("\n");
     if (measurements.length === 0 && !notes && !(nameCell && item.category)) {
       return /[\p{L}\p{N}]/u.test(row.join()) && nameOnly.set(known, [lineOf(at), wholeLine(row)]);
     }

@@ -2,13 +2,12 @@
 import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
 import { unguarded } from "@/rules/cellGuard";
-import { marksIn } from "@/rules/import/decimalMarks";
+import { markIn } from "@/rules/import/decimalMarks";
 import { labelProblem } from "@/rules/import/findings";
 import { isKnownLabel, readHeading, unitOf } from "@/rules/import/headings";
-import { cellReader } from "@/rules/import/values";
-import { labelKindNamed } from "@/rules/import/words";
+import { asText, cellReader, tokensOfCell } from "@/rules/import/values";
+import { labelKindNamed } from "@/rules/reading/phrases";
 import { CSV_COLUMNS, CSV_DELIMITERS } from "@/rules/send/csv";
-import { isPlainNumber, readTypedValue } from "@/rules/typedValue";
 
 const NO_VALUE = /^(?:[-–—?:]*|n\/?a)$/i;
 const EMPTY = { isEmpty: true };
@@ -20,22 +19,19 @@ function remembering(read) {
   return (key) => known.get(key) ?? known.set(key, read(key)).get(key);
 }
 
-// The column's own cells decide, and then the other columns'.
-function decimalMarkOf({ rows, first, delimiter }, columns, column) {
-  const body = rows.slice(first);
-  const marksOf = (some) =>
-    marksIn(some.map(({ index }) => body.map((row) => row[index]).join("\n")));
-  const own = marksOf([column]);
-  const marks = own.length > 0 ? own : marksOf(columns.filter(holdsValues));
-  if (marks.length > 0) return marks.length === 1 ? marks[0] : null;
+function decimalMarkOf({ rows, first, delimiter }, columns, { index }) {
   // The app's own export has no thousands marks, and its separator tells its decimal mark.
   const isExport = columns.map(({ role }) => role).join() === CSV_COLUMNS.join();
-  return isExport && Object.keys(CSV_DELIMITERS).find((mark) => CSV_DELIMITERS[mark] === delimiter);
+  const own =
+    isExport && Object.keys(CSV_DELIMITERS).find((mark) => CSV_DELIMITERS[mark] === delimiter);
+  const unitAt = columns.find(({ role }) => role === "unit")?.index;
+  const numbered = rows.slice(first).filter((row) => row[unitAt] !== TEXT_UNIT);
+  return own || markIn(numbered.map((row) => row[index] ?? ""));
 }
 
 // "WIDTH" and "width" are a sheet's style. Any other heading may need its capitals, as "TV" does.
 const asLabel = (words) =>
-  /^\p{L}{3,}$/u.test(words) && isKnownLabel(words)
+  /^\p{L}{3,}$/u.test(words) && isKnownLabel(tokensOfCell(words))
     ? words[0].toUpperCase() + words.slice(1).toLowerCase()
     : words;
 
@@ -59,15 +55,15 @@ function cellsUnder(meaning, unitCell, { column, read, keepsText }) {
   // A line's unit is for its one value, or else for the columns that name none.
   const usesCell = spelled !== "" && (column.role === "value" || !headed);
   const unit = usesCell ? unitOf(spelled) : (headed ?? (meaning.isScale ? "size" : undefined));
-  const takesNumber = unit && unit !== TEXT_UNIT;
   const context = { ...meaning, unit };
   return remembering((cell) => {
-    if (takesNumber && isPlainNumber(cell)) return readTypedValue(cell, unit);
     const text = unguarded(cell);
-    if (unit === TEXT_UNIT ? text === "" : NO_VALUE.test(text)) return EMPTY;
-    if (unit || !usesCell) return read(text, context);
-    const unknown = { problem: "unknownUnit", mayBeText: true };
-    return keepsText ? read(`${text} ${spelled}`, { unit: TEXT_UNIT }) : unknown;
+    if (unit === TEXT_UNIT) return text === "" ? EMPTY : asText(text);
+    if (NO_VALUE.test(text)) return EMPTY;
+    const tokens = tokensOfCell(text);
+    if (tokens.length === 0) return { problem: "notNumber" };
+    if (unit || !usesCell) return read(tokens, context);
+    return keepsText ? asText(`${text} ${spelled}`) : { problem: "unknownUnit", mayBeText: true };
   });
 }
 

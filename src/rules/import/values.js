@@ -2,28 +2,27 @@
 import { t } from "@/constants/strings";
 import { LENGTH_UNITS, TEXT_UNIT } from "@/constants/units";
 import { measurementText } from "@/rules/conversion";
-import { unsureNumberIn, withoutThousandsMarks } from "@/rules/import/decimalMarks";
-import { namesPrice } from "@/rules/import/words";
-import { rowsOfLabel } from "@/rules/labels/asRows";
-import { likelierUnit } from "@/rules/labels/likelyUnits";
+import { isUnsure, withoutThousandsMarks } from "@/rules/import/decimalMarks";
+import { sideRows } from "@/rules/labels/asRows";
+import { likelierUnit } from "@/rules/labels/doubts";
+import { readLabelIn, upright } from "@/rules/labels/readLabel";
 import { plainDecimal } from "@/rules/numbers";
+import { keptAsText } from "@/rules/reading/keptAsText";
+import { namesPrice } from "@/rules/reading/phrases";
+import { sumAt } from "@/rules/reading/terms";
+import { isNumeric, textOf, tokensOf } from "@/rules/reading/tokens";
+import { readValueIn } from "@/rules/reading/typedValue";
 import { applySchema, FIELDS } from "@/rules/schemas";
-import { readShopLabel } from "@/rules/shopLabel";
-import { readTypedValue } from "@/rules/typedValue";
 
 /**
  * What a cell holds: one measurement, the `sides` of a size with their own labels, or a `problem`.
  * An open question is a problem too, until it is answered.
- * @typedef {{ value?: number | string, unit?: string, sides?: object[], problem?: string,
- *   question?: Question }} Cell
+ * @typedef {{ value?: number | string, unit?: string, sides?: object[], notUsed?: string[],
+ *   problem?: string, question?: Question }} Cell
  * @typedef {{ key: string, kind: string, text: string, choices: { value: *, label: string }[] }} Question
  */
 
-const UNIT_SIGN = /[\p{L}"'′″’”㎜㎝]/u;
-const SCALE_FIRST = /^(EU|US|UK|JP)R?\s*(\d.*)$/i;
-// A spreadsheet groups thousands with a space that does not break. A person's space may split two sizes.
-const SHEET_GROUPING = /(?<=(?<![\d.,])\d{1,3})[\u00a0\u202f](?=\d{3}(?!\d))/g;
-const SEVERAL_SIDES = /\p{N}.*?(?:[x×*✕]|\s(?:by|mal|par|sur|por)\s|[\p{L}\s/]\p{L}).*\p{N}/iu;
+const LONGEST_CELL = 400;
 
 // As a spreadsheet saves a cell in its scientific format. The closing 0 keeps 1.125 from being asked about.
 const EXPONENT = /^\d(?:[.,]\d+)?E[+-]\d\d$/;
@@ -32,20 +31,31 @@ const withoutExponent = (text) =>
     ? plainDecimal(Number(text.replace(",", "."))).replace(/\.\d{3}$/, "$&0")
     : text;
 
-const scaleLast = (text) => text.replace(SCALE_FIRST, "$2 $1");
+/** A cell's tokens. One that is too long to be a value has none. */
+export const tokensOfCell = (text) =>
+  text.length > LONGEST_CELL ? [] : tokensOf(withoutExponent(text));
+
 const ask = (kind, key, text, choices) => ({
   problem: "unanswered",
   question: { kind, key, text, choices },
 });
 
-const isRead = (read) => !read.problem || read.problem === "twoReadings";
+const isRead = (read) => !read.problem || Boolean(read.readings);
+const isUnit = ({ type }) => type === "unit" || type === "scale";
 
-/** Whether a cell is a value or a size with a unit of its own. */
-export function carriesUnit(text) {
-  if (!/^\P{N}{0,12}\p{N}/u.test(text) || !UNIT_SIGN.test(text) || namesPrice(text)) return false;
-  if (isRead(readTypedValue(scaleLast(text), "cm", "."))) return true;
-  if (!/^(?:\p{L}{1,2}[ .:]*)?\p{N}/u.test(text) || !SEVERAL_SIDES.test(text)) return false;
-  const size = readShopLabel(text, "cm", ".");
+/** Whether a joiner or a side's name stands between two numbers. */
+export function hasSeveralSides(tokens, types = /joiner|side/) {
+  const [first, last] = [tokens.findIndex(isNumeric), tokens.findLastIndex(isNumeric)];
+  return tokens.some(({ type }, at) => at > first && at < last && first >= 0 && types.test(type));
+}
+
+/** Whether some tokens are a value or a size with a unit of its own. */
+export function carriesUnit(tokens) {
+  if (!tokens.some(isUnit) || namesPrice(tokens)) return false;
+  if (isRead(readValueIn(tokens, "cm", "."))) return true;
+  if (!hasSeveralSides(tokens) || !(isNumeric(tokens[0]) || tokens[0].type === "side"))
+    return false;
+  const size = readLabelIn(tokens, { unit: "cm", decimalMark: "." });
   return isRead(size) && !(size.readings?.[0] ?? size).isUnitAssumed;
 }
 
@@ -59,9 +69,8 @@ const askForUnit = (text) =>
 
 // The readings are shown without a thousands mark, and with too few decimals to be taken for one.
 function askForMark(number) {
-  const isDecimal = (mark) => number.includes(mark);
   const label = (mark) =>
-    isDecimal(mark)
+    number.includes(mark)
       ? t("import.asDecimal", { number: number.replace(/[.,]?0+$/, "") })
       : t("import.asThousands", { number: number.replace(/[.,]/, "") });
   return ask(
@@ -72,77 +81,74 @@ function askForMark(number) {
   );
 }
 
-const sidesOf = (size) =>
-  rowsOfLabel(size).map(({ label, value, unit }) => ({ label, value, unit }));
+export function asText(text) {
+  const { value, problem } = applySchema(FIELDS.textValue, text);
+  return problem ? { problem } : { value, unit: TEXT_UNIT };
+}
 
 /**
- * Gives `read(text, { unit, order, mayHoldSides, isBorrowed }) => Cell` for one column. `findMark()` gives its
+ * Gives `read(tokens, { unit, order, mayHoldSides, isBorrowed }) => Cell` for one column. `findMark()` gives its
  * decimal mark if its cells settle that, and `choices` are the preview's.
  */
 export function cellReader(findMark, choices) {
   const { answers = {}, keepsText, areUpright, notePair, decimalMark = "." } = choices;
-  function chosen(read, text, asCell) {
-    if (!read.readings) return read.problem ? read : asCell(read);
-    const cells = read.readings.map(asCell);
-    const key = `reading ${text}`;
-    const labelOf = (cell) =>
-      (cell.sides ?? [cell])
-        .map((row) => measurementText(row, "asEntered", decimalMark))
-        .join(" × ");
-    const offered = cells.map((cell, value) => ({ value, label: labelOf(cell) }));
-    return cells[answers[key]] ?? ask("reading", key, text, offered);
-  }
-
-  function asSize(text, { unit, order }, mark) {
-    const assumed = unit in LENGTH_UNITS ? unit : answers.unit;
-    const size = readShopLabel(order ? `${order}: ${text}` : text, assumed ?? "cm", mark);
-    if (!assumed && (size.readings?.[0] ?? size).isUnitAssumed) return askForUnit(text);
-    return chosen(size, text, (reading) => {
-      const isPair = reading.isOrderAssumed && reading.depth && !reading.height;
-      if (isPair) notePair?.();
-      const upright = isPair &&
-        areUpright && { ...reading, depth: undefined, height: reading.depth };
-      return { sides: sidesOf(upright || reading) };
-    });
-  }
-
-  function asNumber(text, context, mark) {
-    const ownUnit = UNIT_SIGN.test(text);
-    // A length may stand in a column of sizes, as "27 cm" under "Size". "9 M" is a shoe.
-    const given =
-      context.unit === "size" && carriesUnit(text) && !/\d ?M$/.test(text) ? "cm" : context.unit;
-    const unit = given ?? answers.unit;
-    const read = readTypedValue(scaleLast(text), unit ?? (ownUnit ? "cm" : "in"), mark);
-    const likelier = context.isBorrowed && !read.problem && likelierUnit(text, unit);
-    if (likelier) {
-      return chosen({ readings: [{ ...read, unit: likelier }, read] }, text, (reading) => reading);
-    }
-    if (isRead(read)) {
-      return unit || ownUnit ? chosen(read, text, (reading) => reading) : askForUnit(text);
-    }
-    const isSize = context.mayHoldSides && SEVERAL_SIDES.test(text);
-    return isSize ? asSize(text, context, mark) : read;
-  }
-
-  function asText(text) {
-    const { value, problem } = applySchema(FIELDS.textValue, text);
-    return problem ? { problem } : { value, unit: TEXT_UNIT };
-  }
-
+  const rowsOf = sideRows();
   let mark;
+
+  function chosen(read, tokens, asCell) {
+    if (!read.readings) return read.problem ? read : asCell(read);
+    const [cells, text] = [read.readings.map(asCell), textOf(tokens)];
+    const shown = (row) => measurementText(row, "asEntered", decimalMark);
+    const labelOf = (cell) =>
+      cell.sides?.map((row) => `${row.label} ${shown(row)}`).join(" × ") ?? shown(cell);
+    const offered = cells.map((cell, value) => ({ value, label: labelOf(cell) }));
+    return cells[answers[`reading ${text}`]] ?? ask("reading", `reading ${text}`, text, offered);
+  }
+
+  function asSides(size) {
+    if (size.isPair) notePair?.();
+    return {
+      sides: rowsOf(size.isPair && areUpright ? upright(size) : size),
+      notUsed: size.notUsed,
+    };
+  }
+
+  function asSize(tokens, { unit, order }) {
+    const given = unit in LENGTH_UNITS ? unit : answers.unit;
+    const size = readLabelIn(tokens, {
+      unit: given ?? "cm",
+      isUnitSure: true,
+      order,
+      decimalMark: mark || ".",
+    });
+    if (!given && (size.readings?.[0] ?? size).isUnitAssumed) return askForUnit(textOf(tokens));
+    return chosen(size, tokens, asSides);
+  }
+
+  function asNumber(tokens, context) {
+    const hasUnit = tokens.some(isUnit);
+    const unit = context.unit ?? answers.unit;
+    const read = readValueIn(tokens, unit ?? (hasUnit ? "cm" : "in"), mark || ".");
+    const asCell = (reading) => ({ value: reading.value, unit: reading.unit });
+    // A length may stand in a column of sizes, as "27 cm" under "Size".
+    if (read.problem === "lengthOnSize" && unit === "size" && read.readings.length === 1)
+      return read.readings[0];
+    const likelier =
+      context.isBorrowed && !read.problem && !hasUnit && likelierUnit(sumAt(tokens, 0), unit);
+    if (likelier) return chosen({ readings: [{ ...read, unit: likelier }, read] }, tokens, asCell);
+    if (isRead(read))
+      return unit || hasUnit ? chosen(read, tokens, asCell) : askForUnit(textOf(tokens));
+    return context.mayHoldSides && hasSeveralSides(tokens) ? asSize(tokens, context) : read;
+  }
+
   return (typed, context) => {
-    if (context.unit === TEXT_UNIT) return asText(typed);
-    let text = withoutExponent(typed).replace(SHEET_GROUPING, "");
-    const unsure = unsureNumberIn(text);
-    if (unsure) {
-      mark ??= findMark() || answers.mark || false;
-      if (!mark) return askForMark(unsure);
-      text = withoutThousandsMarks(text, mark);
-    }
-    const cell = asNumber(text, context, mark || ".");
+    const unsure = typed.find(isUnsure);
+    if (unsure) mark ??= findMark() || answers.mark || false;
+    if (unsure && !mark) return askForMark(unsure.text);
+    const tokens = unsure ? withoutThousandsMarks(typed, mark) : typed;
+    const cell = context.isSize ? asSize(tokens, context) : asNumber(tokens, context);
     if (!cell.problem || cell.question) return cell;
-    const scale = context.unit in LENGTH_UNITS || context.unit === "size" ? "" : context.unit;
-    const kept = asText(scale ? `${scale} ${typed}` : typed);
+    const kept = asText(keptAsText({ text: textOf(typed), unit: context.unit }));
     if (kept.problem) return cell;
     return keepsText ? kept : { ...cell, mayBeText: true };
   };

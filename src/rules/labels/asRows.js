@@ -1,12 +1,18 @@
 import { AXES } from "@/constants/marks";
 import { t } from "@/constants/strings";
 
-/** A shop label's sides as `{ axis, label, value, unit }`. A range gives its greatest, then its least. */
-export const rowsOfLabel = ({ unit, ...sides }) =>
-  AXES.filter((axis) => sides[axis]).flatMap((axis) => {
-    const { least, greatest } = sides[axis];
-    const name = t(`fields.${axis}`);
-    const row = { axis, label: name, value: greatest, unit };
-    if (least === greatest) return row;
-    return [row, { axis: null, label: t("editor.leastOf", { name }), value: least, unit }];
-  });
+/** Gives the way from a shop label to its rows. A range gives its greatest, then its least. */
+export function sideRows() {
+  const names = AXES.map((axis) => t(`fields.${axis}`));
+  return (label) => {
+    const rows = [];
+    AXES.forEach((axis, at) => {
+      if (!label[axis]) return;
+      const [{ least, greatest }, { unit }] = [label[axis], label];
+      rows.push({ label: names[at], value: greatest, unit });
+      if (least < greatest)
+        rows.push({ label: t("editor.leastOf", { name: names[at] }), value: least, unit });
+    });
+    return rows;
+  };
+}

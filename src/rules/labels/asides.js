@@ -1,63 +1,78 @@
 // A label may give a side again as it can also be: "160 cm (220 cm extended)", "D 55 (63 with door)".
-import { joinsSides } from "@/rules/labels/sideNames";
 import { roughly } from "@/rules/labels/spans";
+import { isAmong } from "@/rules/reading/tokens";
 
-const GROWS = /exten[ds]|ausziehbar|ausgezogen|rallonge|\b(?:max|open|offen|ouvert|abiert)|伸|最大/;
-const INCLUDES = /^[ (,;]*(?:in[ck]l|with|mit|avec|con |含)|含/;
-const PLUS =
-  /(?:[+±]|\+\/?-|(?<![a-z])(?:plus|add|zzgl|zuzuglich|ajoute[rz]|prevoir|mas|anadir)\b)[a-z .:]*$/;
 // At the end of a label, anything much larger may belong to another side.
 const SAME_SIDE_WITHIN = 1.5;
 
-const unitOf = ({ values }) => values.at(-1).unit;
 const sizeOf = ({ values }) => roughly(values.at(-1));
-const wordsAfter = ({ after }) => after.split(/[,;)]/)[0];
-const isBracketed = ({ before, after }) => /\([^)]*$/.test(before) && /^[^(]*\)/.test(after);
+const hasWords = (tokens) => tokens.some(({ isWord }) => isWord);
+const includes = (tokens) => tokens.find(({ isWord }) => isWord)?.meaning === "with";
 
-// "63 cm", "63 cm with handle" and "with handle 63 cm" name nothing else, as "with 150 cm cable" does.
-function isOfNothingElse(span) {
-  const worded = [span.before, wordsAfter(span)].filter((text) => /\p{L}/u.test(text));
-  return worded.length < 2 && worded.every((text) => INCLUDES.test(text));
+function clauseAfter({ after }) {
+  const end = after.findIndex((token) => isAmong(token, ",;)"));
+  return end < 0 ? after : after.slice(0, end);
 }
 
+export const isBracketed = ({ before, after }) =>
+  before.findLast((token) => isAmong(token, "()"))?.text === "(" &&
+  after.find((token) => isAmong(token, "()"))?.text === ")";
+
+// "63 cm", "63 cm with handle" and "with handle 63 cm" name nothing else, as "with 150 cm cable" does.
 function saysLarger(span, side) {
-  const words = `${span.before.split(";").at(-1)} ${wordsAfter(span)}`;
-  const isIncluding = INCLUDES.test(wordsAfter(span)) || INCLUDES.test(span.before);
-  const isAlike = !unitOf(span) || !unitOf(side) || unitOf(span) === unitOf(side);
-  const isLength = unitOf(span) || isBracketed(span) || (isIncluding && isOfNothingElse(span));
+  const clauses = [
+    span.before.slice(span.before.findLastIndex(({ text }) => text === ";") + 1),
+    clauseAfter(span),
+  ];
+  const worded = [span.before, clauses[1]].filter(hasWords);
+  const isOfNothingElse = worded.length < 2 && worded.every(includes);
+  const isIncluding = worded.some(includes);
+  const isAlike = !span.unit || !side.unit || span.unit === side.unit;
+  const isLength = span.unit || isBracketed(span) || (isIncluding && isOfNothingElse);
   const grows =
-    GROWS.test(words) ||
+    clauses.flat().some(({ meaning }) => ["extended", "open", "most"].includes(meaning)) ||
     (isIncluding && isBracketed(span)) ||
-    ((side.name || isIncluding) && isOfNothingElse(span));
+    ((side.name || isIncluding) && isOfNothingElse);
   return isAlike && isLength && grows && sizeOf(span) > (side.name ? sizeOf(side) : 0);
 }
 
-// "55 (+5)" and "55 cm plus 5 cm for hoses", but not "Sofa 3+2" or "202 cm + 2 shelves".
+// "55 (+5)" and "55 cm plus 5 cm for hoses", but not "Model 8 Plus 158 x 78" or "202 cm + 2 shelves".
 function isAdded(span, side) {
-  if (!PLUS.test(span.before)) return false;
-  if (joinsSides(span.after) && !isBracketed(span)) return !/[a-z]/.test(span.before);
-  const isSide = side.name || unitOf(side) || joinsSides(side.before);
-  const isOtherSide = span.name && span.name !== side.name && /[a-z]/.test(span.before);
-  return isSide && !isOtherSide && (unitOf(span) || !/^ ?[a-z]{2}/.test(span.after));
+  const sign = span.before.findLast(
+    (token) => token.type === "plus" || !(token.isWord || isAmong(token, ".:/-")),
+  );
+  if (sign?.type !== "plus") return false;
+  if (span.joinsNext && !isBracketed(span)) return !hasWords(span.before);
+  const isOtherSide = span.name && span.name !== side.name;
+  const isCounted = !span.unit && span.after[0]?.isWord && span.after[0].text.length > 1;
+  return (side.name || side.unit || side.isJoined) && !isOtherSide && !isCounted;
 }
 
-/** Gives the `spans` with each such aside made a setting of its side, or the `problem` with one. */
+/** The spans with each such aside made a setting of its side, or the `problem` with one. */
 export function withAsides(spans) {
   const sides = [];
-  for (const [index, span] of spans.entries()) {
-    const [side, next] = [sides.at(-1), spans[index + 1]];
-    const isInChain = next && isBracketed(span) && joinsSides(span.after.replace(/^.*?\)/, ""));
-    const isAside = side && !span.name && !joinsSides(span.before);
-    if (side && isAdded(span, side)) return { problem: "addedLength" };
-    if (isAside && (isInChain || !joinsSides(span.after)) && saysLarger(span, side)) {
+  for (let index = 0; index < spans.length; index++) {
+    const [side, span, next] = [sides[sides.length - 1], spans[index], spans[index + 1]];
+    if (!side || span.isJoined) {
+      sides.push(span);
+      continue;
+    }
+    if (isAdded(span, side)) return { problem: "addedLength" };
+    const isInChain = span.joinsNext && isBracketed(span);
+    if (!span.name && (isInChain || !span.joinsNext) && saysLarger(span, side)) {
       const isSure =
         isInChain || (side.name && (next?.name || sizeOf(span) < sizeOf(side) * SAME_SIDE_WITHIN));
       if (!isSure) return { problem: "unclear" };
-      const values = unitOf(side)
-        ? [...span.values, ...side.values]
-        : [...side.values, ...span.values];
-      sides[sides.length - 1] = { ...side, values, slashed: false, after: span.after };
-    } else if (!(isAside && isInChain && !unitOf(span))) sides.push(span);
+      const { joinsNext, after, unit = side.unit } = span;
+      sides[sides.length - 1] = {
+        ...side,
+        values: [...side.values, ...span.values],
+        asides: [...(side.asides ?? []), span],
+        joinsNext,
+        after,
+        unit,
+      };
+    } else sides.push(isInChain ? { ...span, isAside: true } : span);
   }
   return { spans: sides };
 }

@@ -1,51 +1,59 @@
 import { AXES } from "@/constants/marks";
+import { LENGTH_UNITS } from "@/constants/units";
+import { UNKNOWN } from "@/rules/labels/sizes";
 
-const greatestFirst = (a, b) => (a.greatest > b.greatest ? -1 : 1);
+const sizeOf = ({ greatest, unit }) => greatest * LENGTH_UNITS[unit];
+const greatestFirst = (a, b) => sizeOf(b) - sizeOf(a);
 
-// In French both longueur and largeur are an L, and the longer is the length.
-function withOneLength(sides) {
+// What each name means beside the others. In French both longueur and largeur are an L.
+function axesNamed(side, sides) {
+  const has = (name) => sides.some((each) => each.name === name);
+  if (side.name === "diameter") return ["width", "depth"];
+  if (side.name === "upright") return [has("height") ? "depth" : "height"];
+  if (side.name === "width") return [has("length") ? "depth" : "width"];
+  if (side.name !== "length") return [side.name];
   const [, shorter] = sides.filter(({ name }) => name === "length").sort(greatestFirst);
-  if (sides.some(({ name }) => name === "width" || name === "depth")) return sides;
-  return sides.map((side) => (side === shorter ? { ...side, name: "width" } : side));
+  return [side === shorter && !has("width") && !has("depth") ? "depth" : "width"];
 }
 
-// Beside a whole size, "height with legs 210" can only make its side greater.
-function besideThree(sides) {
-  const unnamed = sides.filter(({ name }) => !name);
-  if (unnamed.length !== AXES.length) return sides;
-  return [
-    ...unnamed.map((side, index) => ({ ...side, name: AXES[index] })),
-    ...sides.filter(({ name }) => AXES.includes(name)),
-  ];
-}
+const everyPlacing = (placed, [side, ...rest]) =>
+  side
+    ? AXES.filter((axis) => !placed[axis]).flatMap((axis) =>
+        everyPlacing({ ...placed, [axis]: side }, rest),
+      )
+    : [placed];
 
-function uprightNamed(side, _, sides) {
-  if (side.name !== "upright") return side;
-  return { ...side, name: sides.some(({ name }) => name === "height") ? "depth" : "height" };
-}
-
-/** Puts sides on the axes by their names, and the rest in order. Gives `{ sides }` or `{ problem }`. */
+/**
+ * Puts sides on the axes by their names, and those without one in order. Gives every way to, which is
+ * several where names are unknown, or else the problem's name.
+ */
 export function placeSides(given) {
-  const sides = withOneLength(besideThree(given)).map(uprightNamed);
-  const names = new Set(sides.map(({ name }) => name).filter(Boolean));
-  const unnamed = sides.filter(({ name }) => !name);
-  if (names.size + unnamed.length > AXES.length) return { problem: "tooManySides" };
-  const axesOf = {
-    length: ["width"],
-    width: [names.has("length") ? "depth" : "width"],
-    diameter: ["width", "depth"],
-  };
+  const unnamed = given.filter(({ name }) => !name);
+  if (unnamed.length > AXES.length) return "tooManySides";
+  if (unnamed.length === given.length)
+    return [{ width: given[0], depth: given[1], height: given[2] }];
+  // Beside a whole size, "height with legs 210" can only make its side greater.
+  const isWhole = unnamed.length === AXES.length;
+  const sides = isWhole
+    ? [
+        ...unnamed.map((side, at) => ({ ...side, name: AXES[at] })),
+        ...given.filter(({ name }) => AXES.includes(name)),
+      ]
+    : given.filter(({ name }) => name && name !== UNKNOWN);
+  const open = isWhole ? [] : given.filter(({ name }) => !name || name === UNKNOWN);
+  if (new Set(sides.map(({ name }) => name)).size + open.length > AXES.length)
+    return "tooManySides";
   const placed = {};
-  for (const name of names) {
-    // Of several heights the greatest is the one that has to go in.
-    const [side] = sides.filter((each) => each.name === name).sort(greatestFirst);
-    for (const axis of axesOf[name] ?? [name]) {
-      if (placed[axis]) return { problem: "unclear" };
-      placed[axis] = side;
+  // Of several heights, the greatest is the one that has to go in.
+  for (const side of [...sides].sort(greatestFirst)) {
+    for (const axis of axesNamed(side, sides)) {
+      if (placed[axis] && placed[axis].name !== side.name) return "unclear";
+      placed[axis] ??= side;
     }
   }
   const free = AXES.filter((axis) => !placed[axis]);
-  if (unnamed.length > free.length) return { problem: "tooManySides" };
-  unnamed.forEach((side, index) => (placed[free[index]] = side));
-  return { sides: placed };
+  if (open.length > free.length) return "tooManySides";
+  if (open.some(({ name }) => name)) return everyPlacing(placed, open);
+  open.forEach((side, at) => (placed[free[at]] = side));
+  return [placed];
 }

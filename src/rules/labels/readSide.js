@@ -1,52 +1,56 @@
-import { exactLength } from "@/rules/lengths";
-import { readTypedValue } from "@/rules/typedValue";
+import { LIMITS } from "@/constants/limits";
+import { sharedUnit, totalIn } from "@/rules/lengths";
+import { combinations, readTerm } from "@/rules/reading/terms";
 
 // Copied from a web page, 31½ can lose its space.
-const FLATTENED_FRACTION = /^\d+[1357]\/[248](?!\d)/;
-const SPACED_THOUSANDS = /^\d \d{3}/;
-const MARKED_THOUSANDS = /^[1-9]([.,])\d{3}(?![\d.,])/;
+const FLATTENED_FRACTION = /^\d+[1357]\/[248]$/;
+const MARKED_THOUSANDS = /^[1-9]([.,])\d{3}$/;
+const MOST_UNSURE = 2;
 
-/** Every way of taking one from each list. */
-export const combinations = (lists) =>
-  lists.reduce((made, list) => made.flatMap((some) => list.map((one) => [...some, one])), [[]]);
+// A label has its shop's marks and not the phone's, so 1.200 mm is never simply 1.2 mm.
+function markFor({ digits }, unit, decimalMark) {
+  const mark = digits.length === 5 && /^[cm]m$/.test(unit) && MARKED_THOUSANDS.exec(digits)?.[1];
+  return mark ? (mark === "." ? "," : ".") : decimalMark;
+}
 
-function readValue(text, unit, opensSize, decimalMark) {
-  // A label has its shop's marks and not the phone's, so 1.200 mm is never simply 1.2 mm.
-  const mark = /^[cm]m$/.test(unit) && MARKED_THOUSANDS.exec(text)?.[1];
-  if (mark) return [readTypedValue(text, unit, mark === "." ? "," : ".")];
-  if (!SPACED_THOUSANDS.test(text)) return [readTypedValue(text, unit, decimalMark)];
-  // "PAX 2 100x58" and "2 100 x 580 mm" begin alike.
-  const spellings = [text.replace(" ", ""), ...(opensSize ? [text.slice(2)] : [])];
-  return spellings.map((spelling) => readTypedValue(spelling, unit, decimalMark));
+function problemOf({ isBroken, before, values, slashes, isJoined }) {
+  if (isBroken) return "brokenNumber";
+  if (before[before.length - 1]?.text === "-" && (isJoined || before.length === 1))
+    return "notPositive";
+  const isFlattened =
+    slashes.length > 0 && FLATTENED_FRACTION.test(values.map(([{ digits }]) => digits).join("/"));
+  return isFlattened ? "notTapeFraction" : null;
 }
 
 /**
- * What one span may mean, in `unit` unless it has its own.
- * @returns {{ problem: string } | { ways: { least: bigint, greatest: bigint, units: string[] }[] }}
+ * What one span may mean, in `unit` where it has none of its own.
+ * @returns {{ problem: string } | { ways: { least: number, greatest: number, unit: string }[] }}
  */
-export function readSide({ values, before, slashed, isBroken }, unit, opensSize, decimalMark) {
-  if (isBroken) return { problem: "brokenNumber" };
-  if (/(?:^|[x×*] ?)-$/.test(before)) return { problem: "notPositive" };
-  const sideUnit = values.at(-1).unit ?? unit;
-  const joined = values.map(({ text }) => text).join("/");
-  if (slashed && FLATTENED_FRACTION.test(joined)) return { problem: "notTapeFraction" };
-  const isFraction = slashed && !readTypedValue(joined, sideUnit, decimalMark).problem;
-  const options = (isFraction ? [{ text: joined }] : values).map(({ text }, index) =>
-    readValue(text, sideUnit, opensSize && index === 0, decimalMark).flatMap(
-      (read) => read.readings ?? read,
-    ),
+export function readSide(span, unit, decimalMark) {
+  const problem = problemOf(span);
+  if (problem) return { problem };
+  const { values } = span;
+  const terms = values.length === 1 ? values[0] : values.flat();
+  const read = terms.map((term) =>
+    readTerm(term, span.unit ?? unit, markFor(term, term.unit ?? span.unit ?? unit, decimalMark)),
   );
-  const refused = options.flat().find(({ problem }) => problem);
+  const refused = read.find((each) => each.problem);
   if (refused) return refused;
-  if (options.filter((readings) => readings.length > 1).length > 2) return { problem: "unclear" };
-  const ways = combinations(options).map((readings) => {
-    const lengths = readings.map((reading) => exactLength(reading.value, reading.unit));
-    lengths.sort((a, b) => (a < b ? -1 : 1));
+  if (read.length === 1) {
     return {
-      least: lengths[0],
-      greatest: lengths.at(-1),
-      units: readings.map((each) => each.unit),
+      ways: read[0].readings.map(({ value, unit: own }) => ({
+        least: value,
+        greatest: value,
+        unit: own,
+      })),
     };
+  }
+  const lists = read.map(({ readings }) => readings);
+  if (lists.filter(({ length }) => length > 1).length > MOST_UNSURE) return { problem: "unclear" };
+  const ways = combinations(lists).map((parts) => {
+    const shared = sharedUnit(parts.map((part) => part.unit));
+    const totals = values.map((sum) => totalIn(parts.splice(0, sum.length), shared));
+    return { least: Math.min(...totals), greatest: Math.max(...totals), unit: shared };
   });
-  return { ways };
+  return ways.some(({ greatest }) => greatest > LIMITS.value) ? { problem: "tooLarge" } : { ways };
 }

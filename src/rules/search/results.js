@@ -1,6 +1,6 @@
 import { straightenQuotes } from "@/rules/text";
 
-const PLAIN = /^[ -&(-_a-~]*$/;
+const PLAIN = /^[\t\x1e -&(-_a-~]*$/;
 // Latin, Greek and Cyrillic accents, Hebrew and Arabic vowel points, and invisible characters.
 // Other combining marks, such as Devanagari vowels, are letters to their readers and stay.
 const IGNORED =

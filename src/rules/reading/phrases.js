@@ -1,6 +1,6 @@
-// What import recognises in English, German, French, Spanish and Japanese, whatever the app's
-// language. The lists include the words that the app itself writes.
-import { plainTyping } from "@/rules/typedText";
+// What a whole heading, cell or name can say, in all of the app's languages at once. The lists include the
+// words that the app itself writes.
+import { tokensOf } from "@/rules/reading/tokens";
 
 const ROLE_WORDS = {
   number:
@@ -47,25 +47,46 @@ const CATEGORY_WORDS = {
   other: "Other|Sonstiges|Autre|Otros|その他|andere|autres|otro",
 };
 
-// "Price per m" has a unit, and "42 EUR" reads as a shoe size.
-const PRICE = /price|\bcosts?\b|preis|prix|precio|(?<![a-z])eur\b|価格|値段|[€$£¥]/;
+// The side that a built-in template's label limits, where the label is more than that side's name.
+const TEMPLATE_SIDES = {
+  height: "Ceiling height|Deckenhöhe|Hauteur sous plafond|Altura del techo|天井高|天井の高さ",
+};
 
-/** A word without case, accents or the punctuation around it. */
-const keyOf = (text) =>
-  plainTyping(text, ".")
-    .replace(/ß/g, "ss")
-    .replace(/[ _.:*-]+/g, " ")
-    .trim();
-
-function lookUpIn(lists) {
-  const pairs = Object.entries(lists).flatMap(([meaning, words]) =>
-    words.split("|").map((word) => [keyOf(word), meaning]),
+/** Words without case, accents, spacing or the punctuation around them. */
+const keyOf = (tokens) =>
+  tokens.reduce(
+    (key, { text, isWord }) => (!isWord && "_.:*-".includes(text) ? key : key + text),
+    "",
   );
-  const meanings = new Map(pairs);
-  return (text) => meanings.get(keyOf(text));
+
+// Each takes a text or its tokens.
+function lookUpIn(lists) {
+  let meanings;
+  return (words) => {
+    meanings ??= new Map(
+      Object.entries(lists).flatMap(([meaning, list]) =>
+        list.split("|").map((word) => [keyOf(tokensOf(word)), meaning]),
+      ),
+    );
+    return meanings.get(keyOf(typeof words === "string" ? tokensOf(words) : words));
+  };
 }
 
 export const roleNamed = lookUpIn(ROLE_WORDS);
 export const labelKindNamed = lookUpIn(LABEL_WORDS);
 export const builtInCategoryNamed = lookUpIn(CATEGORY_WORDS);
-export const namesPrice = (text) => PRICE.test(keyOf(text));
+export const templateSideNamed = lookUpIn(TEMPLATE_SIDES);
+
+/** "Price per m" has a unit, and "42 EUR" reads as a shoe size. */
+export const namesPrice = (tokens) =>
+  tokens.some(
+    ({ meaning, text }) => meaning === "price" || text === "eur" || text.endsWith("preis"),
+  );
+
+/** The side that some words mention. A letter or an adjective counts only by itself. */
+export function sideMentioned(tokens) {
+  const words = tokens.filter(({ isWord }) => isWord);
+  const mentions = ({ type, form }) =>
+    type === "side" && (words.length === 1 || form === "noun" || form === "compound");
+  return words.find(mentions)?.meaning;
+}
