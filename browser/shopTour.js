@@ -76,4 +76,31 @@ async function tourSending(user, stop) {
   await user.tap("Done");
 }
 
-module.exports = { tourFit, tourImport, tourSending };
+/** From the list, and back. */
+async function tourGroups(user, stop) {
+  await user.tap("Select");
+  for (const name of ["Desk nook", "Bedroom window"]) await user.tick(name);
+  await user.tap("Move to group");
+  await stop("move-sheet");
+  await user.pick("New group");
+  await user.field("Group").fill("Bedroom");
+  await stop("group-name");
+  await user.tap("Move");
+  await user.pick("Bedroom");
+  await stop("group");
+  await user.tap("Change Bedroom");
+  await stop("group-menu");
+  await user.pick("Dissolve group");
+  await stop("dissolve-question");
+  await user.tap("Cancel");
+  await user.tap("Select");
+  await user.tap("Select all");
+  await user.tap("Delete");
+  await stop("delete-many");
+  await user.confirm("Delete");
+  await user.button("Undo").waitFor();
+  await stop("deleted");
+  await user.tap("Undo");
+}
+
+module.exports = { tourFit, tourGroups, tourImport, tourSending };

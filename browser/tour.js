@@ -2,7 +2,7 @@ const path = require("node:path");
 const { SHOP } = require("../tests/support/seededData");
 const { tourDrawing, tourViewer } = require("./photoTour");
 const { drawAlcove } = require("./pictures");
-const { tourFit, tourImport, tourSending } = require("./shopTour");
+const { tourFit, tourGroups, tourImport, tourSending } = require("./shopTour");
 
 const BACKUPS = path.join(__dirname, "../tests/cases/backups");
 
@@ -18,8 +18,6 @@ async function tour(user, stop) {
   await tap("Category");
   await stop("category-sheet");
   await user.pick("New category");
-  await stop("new-category-sheet");
-  await user.pick("Make your own");
   await button("Add field").waitFor();
   await tap("Back");
   await user.choose("Category", "Storage");
@@ -51,6 +49,7 @@ async function tour(user, stop) {
   await tap("Keep editing");
   await user.pickFile("Choose photo", await drawAlcove(page));
   await tourDrawing(user, stop);
+  await field("Group").fill("Hall");
   await field("Notes").fill("The skirting board takes 2 cm on each side.");
   await page.context().grantPermissions(["geolocation"]);
   await page.context().setGeolocation({ ...SHOP, accuracy: 10 });
@@ -108,6 +107,7 @@ async function tour(user, stop) {
   await tourImport(user, stop);
   await tourFit(user, stop);
   await tourSending(user, stop);
+  await tourGroups(user, stop);
   await user.tab("Settings");
   await tap("Categories");
   await tap("Add category");

@@ -21,6 +21,13 @@ function userOf(page, language = "en") {
     tap: (name) => button(name).click(),
     tab: (name) => named("tab")(name).click(),
     open: (name) => user.rows().filter({ hasText: name }).click(),
+    tick: (name) => page.getByRole("checkbox").filter({ hasText: name }).click(),
+    /** A dialog's button, where the screen beneath has one of the same name. */
+    confirm: (name) =>
+      page
+        .getByRole("alertdialog")
+        .getByRole("button", { name: said(name), exact: true })
+        .click(),
     openAnswer: (name) => page.getByTestId("fit-row").filter({ hasText: name }).click(),
     pick: (name) => named("radio")(name).click(),
 

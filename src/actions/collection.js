@@ -1,5 +1,6 @@
 import { TOP_ENTRIES } from "@/rules/entries";
 import { failureCode } from "@/rules/errors";
+import { idsOf } from "@/rules/item";
 import { keepListTop, loadCollection, loadEntries } from "@/services/launch";
 import { showAllEntries, showCollection, useItemStore } from "@/stores/useItemStore";
 import { useLaunchStore } from "@/stores/useLaunchStore";
@@ -20,18 +21,17 @@ export const showUnreadable = (error) =>
 export const reloadCollection = () => loadCollection().then(showStoredData, showUnreadable);
 
 // Only a cache: without it the next launch reads every entry first.
-function noteListTop(entries) {
+function noteListTop({ entries, groups }) {
   if (!entries || entries.length < TOP_ENTRIES) return;
   const { sortKey } = useSettingsStore.getState();
-  keepListTop({ sortKey, ids: entries.slice(0, TOP_ENTRIES).map(({ id }) => id) }).catch(() => {});
+  keepListTop({ sortKey, groups, ids: idsOf(entries.slice(0, TOP_ENTRIES)) }).catch(() => {});
 }
 
 /** Once the first screen is drawn: reads the rest of the list, and keeps its top noted. Gives the way to stop. */
 export function completeList() {
-  const { entries } = useItemStore.getState();
-  if (entries) noteListTop(entries);
+  if (useItemStore.getState().entries) noteListTop(useItemStore.getState());
   else loadEntries().then(showAllEntries, showUnreadable);
   return useItemStore.subscribe(
-    (state, before) => state.entries !== before.entries && noteListTop(state.entries),
+    (state, before) => state.entries !== before.entries && noteListTop(state),
   );
 }

@@ -1,9 +1,9 @@
 import { t } from "@/constants/strings";
 import { SYSTEM_UNIT } from "@/constants/units";
 import { askUser } from "@/stores/useFeedbackStore";
-import { useSettingsStore } from "@/stores/useSettingsStore";
+import { currentUnitSystem } from "@/stores/useSettingsStore";
 
-export const defaultUnit = () => SYSTEM_UNIT[useSettingsStore.getState().unitSystem];
+export const defaultUnit = () => SYSTEM_UNIT[currentUnitSystem()];
 
 export const askToDiscard = () =>
   askUser({

@@ -4,11 +4,10 @@ import { ROLES } from "@/rules/import/columns";
 import { CODE_PAGES } from "@/rules/import/fileText";
 import { columnName } from "@/rules/import/summary";
 import { addImport, takeBackImport } from "@/services/import/addImport";
-import { hideResult, offerChoices, tellFailure, tellUser } from "@/stores/useFeedbackStore";
+import { offerChoices, tellFailure, tellUser } from "@/stores/useFeedbackStore";
 import { showAddedItems, showCategories, showWithoutItems } from "@/stores/useItemStore";
 
 async function takeBack(added) {
-  hideResult();
   try {
     const { ids, custom } = await takeBackImport(added);
     showWithoutItems(ids);

@@ -6,17 +6,11 @@ import { DECIMAL_MARK } from "@/device/locale";
 import { shareText } from "@/device/sharing";
 import { failureCode } from "@/rules/errors";
 import { hasRoomFor } from "@/rules/plan";
-import { itemAsText } from "@/rules/shareText";
-import { deleteItem, loadItem } from "@/services/items";
+import { itemAsText } from "@/rules/send/message";
+import { loadItem } from "@/services/items";
 import { currentPlan } from "@/services/premium";
-import { askUser, hideResult, tellFailure, tellUser } from "@/stores/useFeedbackStore";
-import {
-  itemCountOf,
-  loadedItem,
-  showLoadedItem,
-  showWithoutItems,
-  useItemStore,
-} from "@/stores/useItemStore";
+import { hideResult, tellFailure, tellUser } from "@/stores/useFeedbackStore";
+import { itemCountOf, loadedItem, showLoadedItem, useItemStore } from "@/stores/useItemStore";
 import { useViewStore } from "@/stores/useViewStore";
 
 /** Opens the editor for a new item, or the Paywall first if the plan is full. `how` is "navigate" or "replace". */
@@ -26,6 +20,12 @@ export function startNewItem(navigation, params, how = "navigate") {
   hideResult();
   if (hasRoom) navigation[how]("Editor", params);
   else navigation[how]("Paywall", { next: "Editor", nextParams: params });
+}
+
+/** From the list, where it starts in the group that is shown. */
+export function addFromList(navigation) {
+  const { groups, groupId } = useItemStore.getState();
+  startNewItem(navigation, { group: groups.find(({ id }) => id === groupId)?.name });
 }
 
 /** Loads first, so that the screen's first frame is whole. */
@@ -43,30 +43,14 @@ export async function openItemIn(screen, navigation, id) {
 
 export const openDetail = (navigation, id) => openItemIn("Detail", navigation, id);
 
-export async function confirmAndDelete(navigation, { id, name }) {
-  const isSure = await askUser({
-    icon: "trash-can-outline",
-    title: t("detail.deleteTitle"),
-    lines: [t("detail.deleteText", { name })],
-    yes: t("common.delete"),
-    isDanger: true,
-  });
-  if (!isSure) return;
-  try {
-    showWithoutItems(await deleteItem(id));
-    if (navigation.isFocused()) navigation.goBack();
-    tellUser(t("detail.deleted"));
-  } catch (error) {
-    tellFailure(error, "changeFailed");
-  }
-}
-
 export async function shareItem(id) {
   const item = loadedItem(id);
   const category = useItemStore.getState().categories.get(item.categoryId);
   const { view } = useViewStore.getState();
   try {
-    const { copied } = await shareText(itemAsText(item, category.name, view, DECIMAL_MARK));
+    const { copied } = await shareText(
+      itemAsText({ ...item, categoryName: category.name }, view, DECIMAL_MARK),
+    );
     if (copied) tellUser(t("detail.copied"));
   } catch (error) {
     tellFailure(error, "shareFailed");

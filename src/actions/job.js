@@ -6,6 +6,7 @@ import { useJobStore } from "@/stores/useJobStore";
 
 // Progress is shown in steps of this many percent, since each one costs a render.
 const PROGRESS_STEP = 4;
+const QUIET_FOR = 1000;
 
 const { getState, setState } = useJobStore;
 
@@ -13,6 +14,18 @@ function showProgress(step, fraction) {
   const percent = Math.floor((fraction * 100) / PROGRESS_STEP) * PROGRESS_STEP;
   const shown = getState().progress;
   if (shown?.step !== step || shown.percent !== percent) setState({ progress: { step, percent } });
+}
+
+/** Runs `work(onProgress)`, a change that cannot be stopped. Its progress shows once it has taken a second. */
+export async function withLateProgress(step, work) {
+  const startedAt = Date.now();
+  try {
+    return await work(
+      (fraction) => Date.now() - startedAt >= QUIET_FOR && showProgress(step, fraction),
+    );
+  } finally {
+    if (getState().progress?.step === step) setState({ progress: null });
+  }
 }
 
 /** The job stops at its next checkpoint. Past its commit it finishes, and says so. */

@@ -13,5 +13,17 @@ export const BUILT_IN_CATEGORIES = [
   builtIn("other", "cube-outline", {}),
 ];
 
+/** Custom categories that one tap makes. One is known by its name in any of the app's languages. */
+export const READY_MADE = {
+  window: {
+    icon: "window-closed-variant",
+    names: ["window", "fenster", "ventana", "fenêtre", "窓"],
+  },
+  doorway: { icon: "door", names: ["doorway", "tür", "puerta", "porte", "ドア"] },
+  person: { icon: "account-outline", names: ["person", "persona", "personne", "家族"] },
+};
+
+export const ROOM_CATEGORY_ID = "room";
 export const OTHER_CATEGORY_ID = "other";
 export const CUSTOM_CATEGORY_ICON = "tag-outline";
+export const GROUP_ICON = "folder-outline";

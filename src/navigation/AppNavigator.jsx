@@ -2,6 +2,7 @@ import { DefaultTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { useEffect, useMemo, useState } from "react";
 import { completeList } from "@/actions/collection";
+import { DeleteAction } from "@/components/detail/DeleteAction";
 import { t } from "@/constants/strings";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { coverableLayout, STACK_OPTIONS } from "@/navigation/covering";
@@ -88,6 +89,7 @@ export function AppNavigator() {
           getComponent={loadDetail}
           options={({ route }) => ({
             title: loadedItem(route.params.itemId).name,
+            headerRight: () => <DeleteAction itemId={route.params.itemId} />,
           })}
         />
         <Stack.Screen

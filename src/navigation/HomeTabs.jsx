@@ -2,7 +2,7 @@ import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { PlatformPressable } from "@react-navigation/elements";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { Glyph } from "@/components/common/Glyph";
-import { ItemsHeaderActions } from "@/components/item/ItemsHeaderActions";
+import { ItemsHeaderActions } from "@/components/list/ItemsHeaderActions";
 import { FONT, SIZE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { tapLightly } from "@/device/haptics";

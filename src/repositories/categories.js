@@ -1,4 +1,5 @@
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
+import { AMONG_IDS } from "@/repositories/items";
 import { rowsAsJson, selectJson, upsertRows } from "@/repositories/rows";
 
 export const selectCustomCategories = (db) =>
@@ -13,3 +14,9 @@ export async function deleteCategoryRow(db, id) {
   ]);
   await db.runAsync("DELETE FROM categories WHERE id = ? AND NOT isBuiltIn", [id]);
 }
+
+export const deleteEmptyCategoryRows = (db, ids) =>
+  db.runAsync(
+    `DELETE FROM categories WHERE ${AMONG_IDS} AND id NOT IN (SELECT categoryId FROM items)`,
+    [JSON.stringify(ids)],
+  );

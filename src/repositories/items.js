@@ -1,7 +1,13 @@
-import { columnsAsPairs, rowsAsJson, selectJson, upsertRows } from "@/repositories/rows";
+import {
+  asParameter,
+  columnsAsPairs,
+  rowsAsJson,
+  selectJson,
+  upsertRows,
+} from "@/repositories/rows";
 import { columnsOf } from "@/repositories/tables";
-import { madeSearchable, PREVIEW_ROWS } from "@/rules/entries";
-import { sameData } from "@/rules/sameData";
+import { ENTRY_FIELDS, madeSearchable, PREVIEW_ROWS } from "@/rules/entries";
+import { idsOf } from "@/rules/item";
 
 /** The first parameter is a JSON list. */
 export const AMONG_IDS = "id IN (SELECT value FROM json_each(?1))";
@@ -12,7 +18,7 @@ const without = (table, ...left) => columnsOf(table).filter((name) => !left.incl
 const partsOfItem = (table, rest) => rowsAsJson(table, rest, without(table, "itemId", "position"));
 
 const ENTRY_JSON = `json_object(
-  ${columnsAsPairs("items", without("items", "notes"))},
+  ${columnsAsPairs("items", ENTRY_FIELDS)},
   'photo', (SELECT file FROM photos ${IN_ORDER} LIMIT 1),
   'rowCount', (SELECT count(*) FROM measurements ${OF_ITEM}),
   'preview', ${rowsAsJson("measurements", `${IN_ORDER} LIMIT ${PREVIEW_ROWS}`, ["label", "value", "unit"])}
@@ -48,6 +54,13 @@ export const selectItems = (db, condition, params) =>
 
 export const selectItem = async (db, id) => (await selectItems(db, "id = ?1", [id]))[0] ?? null;
 
+/** In the order of `ids`, without those that are gone. */
+export async function selectItemsById(db, ids) {
+  const items = await selectItems(db, AMONG_IDS, [JSON.stringify(ids)]);
+  const byId = new Map(items.map((item) => [item.id, item]));
+  return ids.flatMap((id) => byId.get(id) ?? []);
+}
+
 export const selectPlaces = (db) => selectJson(db, rowsAsJson("places"));
 
 export const countItems = (db) =>
@@ -55,41 +68,46 @@ export const countItems = (db) =>
 
 const inPlace = (itemId, parts) => parts.map((part, position) => ({ ...part, itemId, position }));
 
-/** Each table's rows for these items. */
-const rowsOf = (items) => ({
-  items,
-  measurements: items.flatMap(({ id, measurements }) => inPlace(id, measurements)),
-  photos: items.flatMap(({ id, photos }) => inPlace(id, photos)),
-  places: items.flatMap(({ id, place }) => (place ? [{ ...place, itemId: id }] : [])),
-});
+/** An item's rows in each of the tables of its parts. */
+const PARTS = {
+  measurements: ({ id, measurements }) => inPlace(id, measurements),
+  photos: ({ id, photos }) => inPlace(id, photos),
+  places: ({ id, place }) => (place ? [{ ...place, itemId: id }] : []),
+};
 
 export async function insertItems(db, items) {
-  for (const [table, rows] of Object.entries(rowsOf(items))) await upsertRows(db, table, rows);
+  await upsertRows(db, "items", items);
+  for (const [table, partsOf] of Object.entries(PARTS))
+    await upsertRows(db, table, items.flatMap(partsOf));
 }
 
-/** Writes the parts that differ from the item as it was `before`. Measurements keep their rows. */
-export async function updateItem(db, item, before) {
-  const run = (sql) => db.runAsync(sql, [item.id]);
-  const [rows, oldRows] = [item, before].map((each) => rowsOf([each]));
-  const idsOf = ({ measurements }) => measurements.map(({ id }) => id);
-  const hasMoved = !sameData(idsOf(item), idsOf(before));
-  await upsertRows(db, "items", rows.items);
-  // They step aside first, since no two may share a position.
-  if (hasMoved) await run("UPDATE measurements SET position = -1 - position WHERE itemId = ?");
-  await upsertRows(db, "measurements", rows.measurements);
-  if (hasMoved) await run("DELETE FROM measurements WHERE itemId = ? AND position < 0");
-  for (const table of ["photos", "places"].filter((each) => !sameData(rows[each], oldRows[each]))) {
-    await run(`DELETE FROM ${table} WHERE itemId = ?`);
-    await upsertRows(db, table, rows[table]);
+/** Writes each `item`, and those of its parts that differ from what it had `before`. */
+export async function updateItems(db, changes) {
+  await upsertRows(
+    db,
+    "items",
+    changes.map(({ item }) => item),
+  );
+  for (const [table, partsOf] of Object.entries(PARTS)) {
+    const written = (item) => asParameter(table, partsOf(item));
+    const changed = changes.flatMap(({ item, before }) =>
+      written(item) === written(before) ? [] : item,
+    );
+    if (changed.length === 0) continue;
+    await db.runAsync(`DELETE FROM ${table} WHERE itemId IN (SELECT value FROM json_each(?))`, [
+      JSON.stringify(idsOf(changed)),
+    ]);
+    await upsertRows(db, table, changed.flatMap(partsOf));
   }
 }
 
-export async function deleteWhere(db, condition, params = []) {
-  const items = await selectItems(db, condition, params);
-  await db.runAsync(`DELETE FROM items WHERE ${condition}`, params);
-  return items;
-}
+export const deleteItemRows = (db, ids) =>
+  db.runAsync(`DELETE FROM items WHERE ${AMONG_IDS}`, [JSON.stringify(ids)]);
 
-// Both give the items that they deleted.
-export const deleteItemRow = (db, id) => deleteWhere(db, "id = ?1", [id]);
-export const deleteSampleRows = (db) => deleteWhere(db, "isSample");
+export const selectSampleIds = (db) => selectJson(db, eachItem("id", "WHERE isSample"));
+
+/** The groups' names, as spelled by the items other than these. */
+export const selectGroupsBesides = (db, ids) =>
+  selectJson(db, eachItem(`DISTINCT "group"`, `WHERE "group" IS NOT NULL AND NOT ${AMONG_IDS}`), [
+    JSON.stringify(ids),
+  ]);

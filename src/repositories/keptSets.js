@@ -1,6 +1,6 @@
 // The rows that a restore replaced wait in twin tables. They move within SQLite, never through memory.
 import { selectJson } from "@/repositories/rows";
-import { columnsOf, ownRows, PARENTS_FIRST } from "@/repositories/tables";
+import { columnsOf, ownRows, PARENTS_FIRST, quoted } from "@/repositories/tables";
 import { parseLeniently, soundSettings } from "@/rules/storedSettings";
 
 const FIRST_NAMES = 3;
@@ -14,14 +14,14 @@ export async function alignTwins(db) {
       `(SELECT json_group_array(name) FROM pragma_table_info('kept_${table}'))`,
     );
     for (const column of columnsOf(table).filter((name) => !present.includes(name))) {
-      await db.execAsync(`ALTER TABLE kept_${table} ADD COLUMN ${column}`);
+      await db.execAsync(`ALTER TABLE kept_${table} ADD COLUMN ${quoted(column)}`);
     }
   }
 }
 
 async function forEachTable(db, statementFor, setId) {
   for (const table of PARENTS_FIRST)
-    await db.runAsync(statementFor(table, columnsOf(table)), [setId]);
+    await db.runAsync(statementFor(table, columnsOf(table).map(quoted)), [setId]);
 }
 
 /** Copies the present rows into a new set. */

@@ -82,6 +82,9 @@ export const MIGRATIONS = [
   ) WHERE name = 'draft' AND json_valid(json);
   `,
   `
+  ALTER TABLE items ADD COLUMN "group" TEXT;
+  CREATE INDEX itemsByGroup ON items ("group") WHERE "group" IS NOT NULL;
+
   -- A file never changes, so items may share one.
   CREATE TABLE shared_photos (
     file TEXT NOT NULL,

@@ -1,11 +1,11 @@
 // Rows travel to and from SQLite as JSON, thousands to a call: each call crosses into native code.
-import { columnsOf, TABLES } from "@/repositories/tables";
+import { columnsOf, quoted, TABLES } from "@/repositories/tables";
 
 const PAGE_ROWS = 5000;
 
 /** The SQL for some columns as the names and values of a JSON object. */
 export const columnsAsPairs = (table, columns) =>
-  columns.map((name) => `'${name}', ${TABLES[table].columns[name].to(name)}`);
+  columns.map((name) => `'${name}', ${TABLES[table].columns[name].to(quoted(name))}`);
 
 /** The SQL for a JSON list of a table's rows. `rest` narrows and orders them. */
 export const rowsAsJson = (table, rest = "", columns = columnsOf(table)) =>
@@ -29,7 +29,7 @@ export function selectPage(db, table, condition, last) {
 
 /** The SQL that gives rows of `table` from a parameter made by `asParameter`. */
 export const fromParameter = (table) =>
-  `SELECT ${Object.entries(TABLES[table].columns).map(([name, { from }], at) => `${from(at)} AS ${name}`)}
+  `SELECT ${Object.entries(TABLES[table].columns).map(([name, { from }], at) => `${from(at)} AS ${quoted(name)}`)}
     FROM json_each(?)`;
 
 export function asParameter(table, rows) {
@@ -43,8 +43,10 @@ export function asParameter(table, rows) {
  */
 export async function upsertRows(db, table, rows, afterPage) {
   const { key } = TABLES[table];
-  const others = columnsOf(table).filter((name) => !key.includes(name));
-  const statement = `INSERT INTO ${table} (${columnsOf(table)}) ${fromParameter(table)} WHERE true
+  const others = columnsOf(table)
+    .filter((name) => !key.includes(name))
+    .map(quoted);
+  const statement = `INSERT INTO ${table} (${columnsOf(table).map(quoted)}) ${fromParameter(table)} WHERE true
     ON CONFLICT (${key}) DO UPDATE SET ${others.map((name) => `${name} = excluded.${name}`)}`;
   for (let first = 0; first < rows.length; first += PAGE_ROWS) {
     const page = rows.slice(first, first + PAGE_ROWS);

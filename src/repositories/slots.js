@@ -35,8 +35,8 @@ export const pendingSettingsSlot = slot(
 );
 /** `{ since, files }`: when a damaged database was set aside, and the photos that went with it. */
 export const asideSlot = slot("aside", (stored) => (stored?.files ? stored : null));
-/** `{ sortKey, ids }`: the top of the list, so that launch can draw it without sorting. */
+/** `{ sortKey, ids, groups }`: the top of the list, so that launch can draw it without sorting. */
 export const listTopSlot = slot("listTop", (stored) =>
-  Array.isArray(stored?.ids) ? stored : null,
+  Array.isArray(stored?.ids) && Array.isArray(stored.groups) ? stored : null,
 );
 export const inchesOfferedSlot = slot("inchesOffered", Boolean);

@@ -35,8 +35,9 @@ export const TABLES = {
       createdAt: plain,
       updatedAt: plain,
       fitAs: optional(plain),
+      group: optional(plain),
     },
-    needs: { 2: "fitAs IS NOT NULL" },
+    needs: { 2: "fitAs IS NOT NULL", 3: `"group" IS NOT NULL` },
   },
   measurements: {
     key: ["id"],
@@ -65,6 +66,9 @@ export const TABLES = {
 export const PARENTS_FIRST = Object.keys(TABLES);
 
 export const columnsOf = (table) => Object.keys(TABLES[table].columns);
+
+/** A column's name in SQL, where "group" is a keyword. */
+export const quoted = (column) => `"${column}"`;
 
 export const ownRows = (table) => TABLES[table].own ?? "true";
 

@@ -1,4 +1,4 @@
-import { BUILT_IN_CATEGORIES, CUSTOM_CATEGORY_ICON } from "@/constants/categories";
+import { BUILT_IN_CATEGORIES, CUSTOM_CATEGORY_ICON, READY_MADE } from "@/constants/categories";
 import { t } from "@/constants/strings";
 import { SYSTEM_UNIT } from "@/constants/units";
 import { byName } from "@/rules/order";
@@ -30,12 +30,25 @@ export const builtInCategories = () =>
 const searchTextOf = ({ id, name, isBuiltIn }) =>
   isBuiltIn ? `${foldText(name)}\n${id}` : foldText(name);
 
+/** The key in READY_MADE of the category that has this name, if any. */
+export const readyMadeKind = (name) =>
+  Object.keys(READY_MADE).find((kind) => READY_MADE[kind].names.includes(caseKey(name)));
+
+function withKind(category) {
+  const kind = readyMadeKind(category.name);
+  return { ...category, kind, icon: READY_MADE[kind]?.icon ?? CUSTOM_CATEGORY_ICON };
+}
+
+/** The mark that an item is saved with: its own, or that of a Doorway. */
+export const markOnSave = (category, fitAs) =>
+  fitAs ?? (category.kind === "doorway" ? "doorway" : null);
+
 /** Every category by id: the built-in ones, then the user's from A to Z. */
 export const indexCategories = (custom) =>
   new Map(
-    [...builtInCategories(), ...[...custom].sort(byName)].map((category) => [
+    [...builtInCategories(), ...custom.map(withKind).sort(byName)].map((category) => [
       category.id,
-      { icon: CUSTOM_CATEGORY_ICON, ...category, searchText: searchTextOf(category) },
+      { ...category, searchText: searchTextOf(category) },
     ]),
   );
 

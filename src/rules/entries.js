@@ -1,6 +1,17 @@
 import { foldText } from "@/rules/search/results";
 
-export const PREVIEW_ROWS = 2;
+export const PREVIEW_ROWS = 3;
+/** The item's own fields that its entry has too. */
+export const ENTRY_FIELDS = [
+  "id",
+  "name",
+  "categoryId",
+  "group",
+  "isSample",
+  "createdAt",
+  "updatedAt",
+  "fitAs",
+];
 /** Enough entries to fill a phone's screen. */
 export const TOP_ENTRIES = 14;
 
@@ -10,6 +21,7 @@ export const TOP_ENTRIES = 14;
  * @property {string} id
  * @property {string} name
  * @property {string} categoryId
+ * @property {string | null} group
  * @property {boolean} isSample
  * @property {string} createdAt
  * @property {string} updatedAt
@@ -27,9 +39,9 @@ export function madeSearchable(entry) {
 }
 
 /** @returns {Entry} */
-export const entryOfItem = ({ notes, measurements, photos, place, ...item }) =>
+export const entryOfItem = ({ measurements, photos, ...item }) =>
   madeSearchable({
-    ...item,
+    ...Object.fromEntries(ENTRY_FIELDS.map((field) => [field, item[field]])),
     photo: photos[0]?.file ?? null,
     rowCount: measurements.length,
     preview: measurements

@@ -37,6 +37,7 @@
  * @property {string} id
  * @property {string} name
  * @property {string} categoryId
+ * @property {string | null} group A name that it shares with other items.
  * @property {string} notes
  * @property {"space" | "doorway" | null} fitAs
  * @property {Measurement[]} measurements In their order.
@@ -48,6 +49,8 @@
  * An item as stored. The dates are ISO text in UTC.
  * @typedef {ItemContent & { isSample: boolean, createdAt: string, updatedAt: string }} Item
  */
+
+export const idsOf = (records) => records.map(({ id }) => id);
 
 /** The photo files of an item or a draft. */
 export const filesOf = (item) => item?.photos.map(({ file }) => file) ?? [];

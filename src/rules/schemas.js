@@ -6,6 +6,7 @@ import { AXES, FIT_KINDS, UNSURE } from "@/constants/marks";
 import { REMINDER_DAYS, SORT_KEYS, UNIT_SYSTEMS } from "@/constants/settings";
 import { TEXT_UNIT, UNITS } from "@/constants/units";
 import { toUtcText } from "@/rules/dates";
+import { groupKey } from "@/rules/groups";
 import { fitsLength, storableText } from "@/rules/text";
 
 const text = (tidy, max, tooLong) =>
@@ -33,6 +34,10 @@ export const FIELDS = {
   itemName: v.pipe(text(trimmed, LIMITS.nameLength, "nameTooLong"), v.nonEmpty("nameRequired")),
   categoryName: v.pipe(shortText, v.nonEmpty("nameRequired")),
   label: v.pipe(shortText, v.nonEmpty("labelRequired")),
+  group: v.pipe(
+    shortText,
+    v.transform((name) => (groupKey(name) ? name : null)),
+  ),
   notes: text(storableText, LIMITS.notesLength, "notesTooLong"),
   placeLabel: v.pipe(
     text(trimmed, LIMITS.nameLength, "nameTooLong"),
@@ -54,6 +59,7 @@ const itemFields = {
   categoryId,
   notes: v.nullish(FIELDS.notes, ""),
   fitAs: v.nullish(oneOf(FIT_KINDS), null),
+  group: v.nullish(FIELDS.group, null),
 };
 
 const placeFields = {

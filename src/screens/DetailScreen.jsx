@@ -1,16 +1,18 @@
 import { memo } from "react";
-import { confirmAndDelete } from "@/actions/items";
 import { AfterFirstFrame } from "@/components/common/AfterFirstFrame";
 import { AppText } from "@/components/common/AppText";
 import { Caption } from "@/components/common/Caption";
 import { PageScroll } from "@/components/common/PageScroll";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
-import { TextButton } from "@/components/common/TextButton";
-import { DetailActions } from "@/components/item/DetailActions";
-import { DetailFacts } from "@/components/item/DetailFacts";
-import { DetailPlace } from "@/components/item/DetailPlace";
-import { DetailSizes } from "@/components/item/DetailSizes";
+import { DetailActions } from "@/components/detail/DetailActions";
+import { DetailFacts } from "@/components/detail/DetailFacts";
+import { DetailPlace } from "@/components/detail/DetailPlace";
+import { DetailSizes } from "@/components/detail/DetailSizes";
+import { RoomAreas } from "@/components/detail/RoomAreas";
+import { ViewSwitch } from "@/components/detail/ViewSwitch";
+import { ROOM_CATEGORY_ID } from "@/constants/categories";
 import { t } from "@/constants/strings";
+import { isLength } from "@/rules/lengths";
 import { useLoadedItem } from "@/stores/useItemStore";
 
 // Coming back from the editor gives the route anew, and the item has been drawn by then.
@@ -22,6 +24,7 @@ const ItemDetail = memo(function ItemDetail({ navigation, itemId }) {
         <PageScroll>
           <DetailSizes item={item} />
           <AfterFirstFrame>
+            {item.categoryId === ROOM_CATEGORY_ID && <RoomAreas item={item} />}
             <DetailFacts item={item} />
             {item.notes.trim() ? (
               <>
@@ -30,14 +33,9 @@ const ItemDetail = memo(function ItemDetail({ navigation, itemId }) {
               </>
             ) : null}
             {item.place ? <DetailPlace place={item.place} /> : null}
-            <TextButton
-              label={t("common.delete")}
-              icon="trash-can-outline"
-              look="plainDanger"
-              onPress={() => confirmAndDelete(navigation, item)}
-            />
           </AfterFirstFrame>
         </PageScroll>
+        {item.measurements.some(isLength) && <ViewSwitch />}
       </ScreenFrame>
       <AfterFirstFrame>
         <DetailActions navigation={navigation} itemId={itemId} />

@@ -1,3 +1,4 @@
+import { StyleSheet } from "react-native";
 import { focusNextRow } from "@/actions/editor/rows";
 import { saveAndAddAnother } from "@/actions/editor/save";
 import { Caption } from "@/components/common/Caption";
@@ -12,6 +13,8 @@ import { PlaceSection } from "@/components/editor/PlaceSection";
 import { ReorderCover } from "@/components/editor/ReorderCover";
 import { SaveAction } from "@/components/editor/SaveAction";
 import { FormFrame } from "@/components/form/FormFrame";
+import { GroupField } from "@/components/groups/GroupField";
+import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { EditorContext } from "@/hooks/editor/useEditor";
 import { useEditorSession } from "@/hooks/editor/useEditorSession";
@@ -33,14 +36,21 @@ export default function EditorScreen({ navigation, route }) {
           />
           <CategoryField navigation={navigation} />
           <MeasurementRows />
+          <GroupField />
           <Caption>{t("editor.extras")}</Caption>
           <PhotoSection />
           <NotesField />
-          <Caption>{t("detail.place")}</Caption>
           <PlaceSection />
+          <SaveAction
+            {...{ editor, navigation }}
+            name={t("editor.saveItem")}
+            look="primary"
+            style={styles.save}
+          />
           {editor.isNew ? (
             <TextButton
               label={t("editor.saveAndAdd")}
+              look="plain"
               onPress={() => saveAndAddAnother(editor, navigation)}
             />
           ) : null}
@@ -49,3 +59,7 @@ export default function EditorScreen({ navigation, route }) {
     </EditorContext>
   );
 }
+
+const styles = StyleSheet.create({
+  save: { marginTop: SPACE.gap },
+});

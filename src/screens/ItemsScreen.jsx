@@ -1,12 +1,13 @@
-import { startNewItem } from "@/actions/items";
+import { addFromList } from "@/actions/items";
 import { loadSamples } from "@/actions/samples";
 import { BlankState } from "@/components/common/BlankState";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { TextButton } from "@/components/common/TextButton";
-import { AddItemButton } from "@/components/item/AddItemButton";
-import { ItemResults } from "@/components/item/ItemResults";
-import { SearchAndSort } from "@/components/item/SearchAndSort";
 import { TabProgress } from "@/components/job/TabProgress";
+import { ItemResults } from "@/components/list/ItemResults";
+import { ListActions } from "@/components/list/ListActions";
+import { SearchAndSort } from "@/components/list/SearchAndSort";
+import { SelectionBar } from "@/components/list/SelectionBar";
 import { t } from "@/constants/strings";
 import { useItemCount } from "@/stores/useItemStore";
 import { useIsSelecting } from "@/stores/useSelectionStore";
@@ -14,22 +15,21 @@ import { useIsSelecting } from "@/stores/useSelectionStore";
 export default function ItemsScreen({ navigation }) {
   const isEmpty = useItemCount() === 0;
   const isSelecting = useIsSelecting();
-  const add = () => startNewItem(navigation);
   return (
     <ScreenFrame isRaised>
       {isEmpty ? (
         <BlankState icon="tape-measure" title={t("list.emptyTitle")} text={t("list.emptyText")}>
-          <TextButton label={t("list.add")} icon="plus" onPress={add} />
+          <TextButton label={t("list.add")} icon="plus" onPress={() => addFromList(navigation)} />
           <TextButton label={t("list.loadSamples")} look="tinted" onPress={loadSamples} />
         </BlankState>
       ) : (
         <>
           <SearchAndSort />
           <ItemResults />
-          {isSelecting ? null : <AddItemButton onPress={add} />}
-          <TabProgress />
+          {isSelecting ? <SelectionBar /> : <ListActions navigation={navigation} />}
         </>
       )}
+      <TabProgress />
     </ScreenFrame>
   );
 }

@@ -7,7 +7,7 @@ import { RowPlaceholders } from "@/components/common/RowPlaceholders";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { Spinner } from "@/components/common/Spinner";
 import { TextButton } from "@/components/common/TextButton";
-import { EntryList } from "@/components/item/EntryList";
+import { EntryList } from "@/components/list/EntryList";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useHeaderAction } from "@/hooks/navigation/useHeaderAction";

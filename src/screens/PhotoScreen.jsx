@@ -8,7 +8,7 @@ import { useLoadedItem } from "@/stores/useItemStore";
 const SWIPE_STEPS = { left: 1, right: -1 };
 
 export default function PhotoScreen({ navigation, route }) {
-  const { itemId, index, unitView, activeId } = route.params;
+  const { itemId, index, activeId } = route.params;
   const item = useLoadedItem(itemId);
   const photo = item.photos[index];
   const count = item.photos.length;
@@ -21,7 +21,7 @@ export default function PhotoScreen({ navigation, route }) {
   return (
     <PhotoViewer
       key={photo.file}
-      {...{ item, photo, unitView, activeId }}
+      {...{ item, photo, activeId }}
       onSwipe={(direction) => step(SWIPE_STEPS[direction])}
       onAddArrow={() => navigation.replace("Editor", { itemId, arrowOn: photo.file })}
     />

@@ -1,6 +1,8 @@
+import { StyleSheet, View } from "react-native";
 import { openPremiumScreen } from "@/actions/premium";
 import { removeSamples } from "@/actions/samples";
 import { chooseSetting } from "@/actions/settings";
+import { Caption } from "@/components/common/Caption";
 import { MenuRow } from "@/components/common/MenuRow";
 import { PageScroll } from "@/components/common/PageScroll";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
@@ -10,6 +12,7 @@ import { AppearanceRows } from "@/components/settings/AppearanceRows";
 import { KeptDataRows } from "@/components/settings/KeptDataRows";
 import { TransferRows } from "@/components/settings/TransferRows";
 import { REMINDER_DAYS, UNIT_SYSTEMS } from "@/constants/settings";
+import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { describeLastBackup } from "@/rules/reminder";
 import { useWholeList } from "@/stores/useItemStore";
@@ -55,6 +58,17 @@ export default function SettingsScreen({ navigation }) {
           onPress={() => navigation.navigate("Categories")}
         />
         <MenuRow
+          icon="broom"
+          label={t("settings.removeSamples")}
+          detail={describeSamples(samples)}
+          end={null}
+          disabled={!samples}
+          onPress={removeSamples}
+        />
+        <View style={styles.heading}>
+          <Caption>{t("settings.yourData")}</Caption>
+        </View>
+        <MenuRow
           icon="content-save-outline"
           label={t("settings.backup")}
           detail={isPremium ? describeLastBackup(lastBackupAt) : t("settings.locked")}
@@ -69,16 +83,12 @@ export default function SettingsScreen({ navigation }) {
           onPress={chooseInterval}
         />
         <TransferRows />
-        <MenuRow
-          icon="broom"
-          label={t("settings.removeSamples")}
-          detail={describeSamples(samples)}
-          end={null}
-          disabled={!samples}
-          onPress={removeSamples}
-        />
       </PageScroll>
       <TabProgress />
     </ScreenFrame>
   );
 }
+
+const styles = StyleSheet.create({
+  heading: { marginTop: SPACE.gap },
+});

@@ -7,7 +7,7 @@ import { BlankState } from "@/components/common/BlankState";
 import { RowPlaceholders } from "@/components/common/RowPlaceholders";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { TextButton } from "@/components/common/TextButton";
-import { EntryList } from "@/components/item/EntryList";
+import { EntryList } from "@/components/list/EntryList";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { byName } from "@/rules/order";

@@ -1,34 +1,33 @@
 // What the list's entries leave out, read only when the fit check or a search asks for it.
 import { withDatabase } from "@/repositories/database";
-import { selectItemsById } from "@/repositories/itemSets";
+import { selectItemsById } from "@/repositories/items";
 import { selectTexts } from "@/repositories/itemTexts";
+import { idsOf } from "@/rules/item";
 import { searchable } from "@/rules/search/query";
+import { forEachPage } from "@/services/paging";
 
-const nextTurn = () => new Promise((resolve) => setTimeout(resolve));
-
-// A page at a time, so that typing never waits long.
-async function forEachPage(entries, size, read) {
-  for (let first = 0; first < entries.length; first += size) {
-    if (first > 0) await nextTurn();
-    const page = entries.slice(first, first + size);
-    await read(
-      page,
-      page.map(({ id }) => id),
-    );
-  }
-}
+// Between pages, so that typing never waits long.
+const giveWay = (done) => done > 0 && new Promise((resolve) => setTimeout(resolve));
 
 /** Calls `take(item, entry)` for each entry. */
 export const readWholeItems = (entries, take) =>
-  forEachPage(entries, 250, async (page, ids) => {
-    const entryOf = new Map(page.map((entry) => [entry.id, entry]));
-    for (const item of await withDatabase((db) => selectItemsById(db, ids)))
-      take(item, entryOf.get(item.id));
-  });
+  forEachPage(
+    entries,
+    async (page) => {
+      const entryOf = new Map(page.map((entry) => [entry.id, entry]));
+      for (const item of await withDatabase((db) => selectItemsById(db, idsOf(page))))
+        take(item, entryOf.get(item.id));
+    },
+    giveWay,
+  );
 
 /** Calls `take(searchable, entry)` for each entry. */
 export const readTexts = (entries, take) =>
-  forEachPage(entries, 1000, async (page, ids) => {
-    const texts = await withDatabase((db) => selectTexts(db, ids));
-    for (const entry of page) take(searchable(texts[entry.id] ?? ""), entry);
-  });
+  forEachPage(
+    entries,
+    async (page) => {
+      const texts = await withDatabase((db) => selectTexts(db, idsOf(page)));
+      for (const entry of page) take(searchable(texts[entry.id] ?? ""), entry);
+    },
+    giveWay,
+  );

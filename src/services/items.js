@@ -2,15 +2,16 @@
 import { withDatabase } from "@/repositories/database";
 import {
   countItems,
-  deleteItemRow,
   insertItems,
+  selectGroupsBesides,
   selectItem,
-  updateItem,
+  updateItems,
 } from "@/repositories/items";
 import { nowAsText } from "@/rules/dates";
 import { AppFailure, describeProblem } from "@/rules/errors";
 import { withRowsMarked } from "@/rules/fit/marks";
-import { filesOf, withoutLooseArrows } from "@/rules/item";
+import { spellingAmong } from "@/rules/groups";
+import { filesOf, idsOf, withoutLooseArrows } from "@/rules/item";
 import { hasRoomFor } from "@/rules/plan";
 import { sameData } from "@/rules/sameData";
 import { applySchema, ITEM } from "@/rules/schemas";
@@ -26,59 +27,55 @@ function checked(content) {
   return withoutLooseArrows(value);
 }
 
+/** Gives the way to spell the groups of these items. */
+export const spellingFor = async (db, items) =>
+  spellingAmong(
+    items.some(({ group }) => group) ? await selectGroupsBesides(db, idsOf(items)) : [],
+  );
+
 /** Adds items within a transaction of `editCollection`, where the free plan's limit is judged. */
 export async function addItems(db, contents, { isSample = false } = {}) {
-  const now = nowAsText();
-  const items = contents.map((each) => ({
-    ...checked(each),
+  const { total } = await countItems(db);
+  if (!hasRoomFor(contents.length, total, currentPlan().isPremium))
+    throw new AppFailure("needsPremium");
+  const [now, spelled] = [nowAsText(), await spellingFor(db, contents)];
+  const items = contents.map(checked).map((item) => ({
+    ...item,
+    group: spelled(item.group),
     isSample,
     createdAt: now,
     updatedAt: now,
   }));
-  const { total } = await countItems(db);
-  if (!hasRoomFor(items.length, total, currentPlan().isPremium))
-    throw new AppFailure("needsPremium");
   await insertItems(db, items);
   return items;
 }
 
+const unmarked = (item) => checked({ ...item, fitAs: null });
+
 async function changeItem(db, before, content) {
+  const changed = { ...content, group: (await spellingFor(db, [content]))(content.group) };
+  if (sameData(changed, checked(before))) return before;
   const item = {
-    ...checked(content),
-    isSample: false,
+    ...changed,
+    isSample: before.isSample && sameData(unmarked(changed), unmarked(before)),
     createdAt: before.createdAt,
     updatedAt: nowAsText(),
   };
-  await updateItem(db, item, before);
+  await updateItems(db, [{ item, before }]);
   return item;
 }
 
 /**
- * Adds or changes an item, and gives it as stored. `alongside(db)` joins the same transaction.
+ * Adds or changes an item, and gives it as stored. `first(db)` begins the same transaction.
  * @param {import("@/rules/item").ItemContent} content
  */
-export async function saveItem(content, alongside) {
-  const before = await loadItem(content.id);
-  if (before && sameData(checked(content), checked(before))) {
-    if (alongside) await withDatabase(alongside);
-    return before;
-  }
-  const item = await editCollection(async (db) => {
-    const saved = before
-      ? await changeItem(db, before, content)
-      : (await addItems(db, [content]))[0];
-    await alongside?.(db);
-    return saved;
+export async function saveItem(content, first) {
+  const [item, before] = await editCollection(async (db) => {
+    await first?.(db);
+    const stored = await selectItem(db, content.id);
+    if (stored) return [await changeItem(db, stored, checked(content)), stored];
+    return addItems(db, [content]);
   });
   await removeUnnamedPhotos(filesOf(before).filter((file) => !filesOf(item).includes(file)));
   return item;
 }
-
-/** Runs a deletion, then removes the photos of what it deleted. Gives the deleted items' ids. */
-export async function deleteWithPhotos(deleteRows) {
-  const deleted = await editCollection(deleteRows);
-  await removeUnnamedPhotos(deleted.flatMap(filesOf));
-  return deleted.map(({ id }) => id);
-}
-
-export const deleteItem = (id) => deleteWithPhotos((db) => deleteItemRow(db, id));

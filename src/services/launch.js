@@ -26,7 +26,7 @@ async function selectAllButEntries(db) {
 async function selectTop(db, top, sortKey) {
   if (top?.sortKey !== sortKey) return null;
   const [entries, { total }] = await Promise.all([selectEntries(db, top.ids), countItems(db)]);
-  return entries.length === TOP_ENTRIES ? { entries, total } : null;
+  return entries.length === TOP_ENTRIES ? { entries, total, groups: top.groups } : null;
 }
 
 export const keepListTop = (top) => withDatabase((db) => listTopSlot.write(db, top));

@@ -1,9 +1,10 @@
 import { SAMPLE_ITEMS } from "@/constants/samples";
 import { t } from "@/constants/strings";
 import { newId } from "@/device/ids";
-import { countItems, deleteSampleRows } from "@/repositories/items";
+import { countItems, selectSampleIds } from "@/repositories/items";
 import { builtInCategories } from "@/rules/categories";
-import { addItems, deleteWithPhotos } from "@/services/items";
+import { deleteChosen, forGood } from "@/services/deleting";
+import { addItems } from "@/services/items";
 import { editCollection } from "@/services/writeGate";
 
 function sampleContent({ key, categoryId, values, fitAs }) {
@@ -25,4 +26,4 @@ export const addSamples = () =>
     return addItems(db, SAMPLE_ITEMS.map(sampleContent), { isSample: true });
   });
 
-export const deleteSamples = () => deleteWithPhotos(deleteSampleRows);
+export const deleteSamples = () => deleteChosen(selectSampleIds).then(forGood);

@@ -6,11 +6,12 @@ import { DECIMAL_MARK } from "@/device/locale";
 import { blankDraft, draftOfItem } from "@/rules/editor/draft";
 import { rowFieldKey } from "@/rules/editor/formCheck";
 import { readDraft } from "@/rules/editor/readDraft";
-import { lastTemplateUnit, withRowChanged } from "@/rules/editor/rows";
+import { isUnusedRow, lastTemplateUnit, withRowChanged } from "@/rules/editor/rows";
 import { filesOf } from "@/rules/item";
 import { sameData } from "@/rules/sameData";
 import { holdPhotos } from "@/services/photo/files";
 import { createFormController } from "@/stores/formController";
+import { currentUnitSystem } from "@/stores/useSettingsStore";
 
 export const isAwaitingAddition = (state) => state.isAddingPhoto || state.isLocating;
 
@@ -28,15 +29,13 @@ export const isDraftOpen = (state) =>
  */
 export function createEditor({ item, start, draft, isReopened = false, isCopy = false }) {
   const saved = item
-    ? draftOfItem(item, DECIMAL_MARK)
+    ? draftOfItem(item, DECIMAL_MARK, currentUnitSystem())
     : { ...blankDraft(draft?.itemId ?? newId()), ...start };
   const store = createStore(() => ({
     draft: draft ?? saved,
     problems: isReopened ? readDraft(draft, DECIMAL_MARK).problems : {},
     // The length unit last picked or given by a template, for the next new row.
     nextUnit: lastTemplateUnit((draft ?? saved).rows),
-    // By row id, the `{ value, unit }` that a row had before another unit was picked for it.
-    formerReadings: {},
     // The row whose value, or else whose label, has the focus.
     focusedRowId: null,
     labelledRowId: null,
@@ -81,17 +80,21 @@ export function createEditor({ item, start, draft, isReopened = false, isCopy = 
     },
     rows: () => store.getState().draft.rows,
     row: (id) => editor.rows().find((row) => row.id === id),
-    /** `part` is "label" or "value", the field whose problem goes. */
-    editRow: (id, changes, part) =>
-      editor.edit({ rows: withRowChanged(editor.rows(), id, changes) }, rowFieldKey(id, part)),
+    /** `part` is "label" or "value", the field whose problem goes. A row left unused has none. */
+    editRow(id, changes, part) {
+      editor.edit({ rows: withRowChanged(editor.rows(), id, changes) }, rowFieldKey(id, part));
+      if (!editor.row(id) || !isUnusedRow(editor.row(id))) return;
+      for (const each of ["label", "value"]) editor.edit({}, rowFieldKey(id, each));
+    },
     /** Changes many values at once, and forgets what was said of their old ones. */
     replaceRows(rows) {
       const problems = { ...store.getState().problems };
-      for (const { id, text } of rows) {
-        if (text !== editor.row(id)?.text) delete problems[rowFieldKey(id, "value")];
+      for (const row of rows) {
+        if (row.text !== editor.row(row.id)?.text) delete problems[rowFieldKey(row.id, "value")];
+        if (isUnusedRow(row)) delete problems[rowFieldKey(row.id, "label")];
       }
-      store.setState({ problems, formerReadings: {} });
-      editor.edit({ rows });
+      store.setState({ problems });
+      editor.edit({ rows: rows.map(({ former: _, ...row }) => row) });
     },
     /** A Save that waits for a photo or a position must not go ahead without it. */
     callOffSave() {

@@ -18,7 +18,19 @@ export const closeOverlay = () => getState().overlay?.close();
 
 export const removeOverlay = (id) => getState().overlay?.id === id && setState({ overlay: null });
 
-export const hideResult = () => setState({ result: null });
+function setResult(result) {
+  getState().result?.action?.onLapse?.();
+  setState({ result });
+  timeResult();
+}
+
+export const hideResult = () => setResult(null);
+
+export function takeResultAction() {
+  const action = getState().result?.action;
+  setState({ result: null });
+  action?.onPress();
+}
 
 // An action that is on offer waits while a question covers it.
 function timeResult() {
@@ -62,11 +74,14 @@ export const offerChoices = (sheet) => openOverlay("choices", sheet);
 /** `{ title, rows, fitAs }`. Gives an axis or null by row id, or undefined if dismissed. */
 export const askForSides = (sheet) => openOverlay("sides", sheet);
 
-/** `action` is a `{ label, onPress }` to show beside the text. With a `screen`, both show only there. */
-export function tellUser(text, action) {
-  setState({ result: { id: ++lastId, text, action } });
-  timeResult();
-}
+/** `{ icon, title, initial, yes }`. Gives a group's name, or undefined if dismissed. */
+export const askForGroupName = (dialog) => openOverlay("groupName", dialog);
+
+/**
+ * `action` is a `{ label, onPress }` to show beside the text. With a `screen`, both show only there.
+ * Its `onLapse()` is called if the offer ends without being taken.
+ */
+export const tellUser = (text, action) => setResult({ id: ++lastId, text, action });
 
 export function tellFailure(error, fallback) {
   // The keyboard would cover the message.

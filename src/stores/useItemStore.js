@@ -3,17 +3,24 @@ import { create } from "zustand";
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { indexCategories } from "@/rules/categories";
 import { entryOfItem } from "@/rules/entries";
+import { groupKey, groupsOf } from "@/rules/groups";
+import { idsOf } from "@/rules/item";
 import { comparisonFor, withEntryInOrder } from "@/rules/order";
+import { sameData } from "@/rules/sameData";
 import { findEntries } from "@/rules/search/results";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 const NO_SEARCH = { typedQuery: "", query: "" };
+const UNFILTERED = { ...NO_SEARCH, groupId: null };
 
 export const useItemStore = create(() => ({
   // Null for a moment after launch. Meanwhile `top` has the first screen's `entries` and the `total`.
   entries: null,
   top: null,
   categories: indexCategories([]),
+  groups: [],
+  // The group that the list is filtered by, if any.
+  groupId: null,
   ...NO_SEARCH,
   // The whole items that have been opened, by id.
   loaded: {},
@@ -25,9 +32,20 @@ const { getState, setState } = useItemStore;
 
 const currentOrder = (categories) => comparisonFor(useSettingsStore.getState().sortKey, categories);
 
+// The groups follow from the entries, and a filter goes with its group.
+function setEntries(changes) {
+  const { entries, top, groups: before, groupId } = { ...getState(), ...changes };
+  const groups = entries ? groupsOf(entries) : top.groups;
+  setState({
+    ...changes,
+    groups: sameData(groups, before) ? before : groups,
+    groupId: groups.some(({ id }) => id === groupId) ? groupId : null,
+  });
+}
+
 function setInOrder(changes) {
   const { entries, categories } = { ...getState(), ...changes };
-  setState({ ...changes, newItemId: null, entries: [...entries].sort(currentOrder(categories)) });
+  setEntries({ ...changes, newItemId: null, entries: [...entries].sort(currentOrder(categories)) });
 }
 
 useSettingsStore.subscribe((settings, before) => {
@@ -39,8 +57,8 @@ useSettingsStore.subscribe((settings, before) => {
 });
 
 export function showCollection({ entries, top = null, categories }) {
-  const show = entries ? setInOrder : setState;
-  show({ entries, top, categories: indexCategories(categories), ...NO_SEARCH });
+  const show = entries ? setInOrder : setEntries;
+  show({ entries, top, categories: indexCategories(categories), ...UNFILTERED });
 }
 
 // The whole list is asked for before anything can be changed, and the database answers in turn. So
@@ -51,28 +69,39 @@ export const showLoadedItem = (item) =>
   setState(({ loaded }) => ({ loaded: { ...loaded, [item.id]: item } }));
 
 export function showSavedItem(item) {
-  const { entries, categories, query } = getState();
+  const { entries, categories, query, groupId } = getState();
   const entry = entryOfItem(item);
   const placed = withEntryInOrder(entries, entry, currentOrder(categories));
   const isResult = (each) => findEntries([each], query, categories).length > 0;
   // An item that was found under More matches keeps the search that found it.
   const isHidden = !isResult(entry) && entries.every((old) => old.id !== item.id || isResult(old));
+  const isNew = placed.length > entries.length;
   showLoadedItem(item);
-  setState({
+  setEntries({
     entries: placed,
-    ...(placed.length > entries.length && { newItemId: item.id }),
+    ...(isNew && { newItemId: item.id }),
+    ...(isNew && groupKey(item.group) !== groupId && { groupId: null }),
     ...(isHidden && NO_SEARCH),
   });
 }
 
 export function showAddedItems(items) {
-  setInOrder({ entries: [...getState().entries, ...items.map(entryOfItem)], ...NO_SEARCH });
+  setInOrder({ entries: [...getState().entries, ...items.map(entryOfItem)], ...UNFILTERED });
+}
+
+/** In the place of those with their ids. `changes` are to the store. */
+export function showEntries(entries, changes) {
+  const ids = new Set(idsOf(entries));
+  setInOrder({
+    entries: [...getState().entries.filter(({ id }) => !ids.has(id)), ...entries],
+    ...changes,
+  });
 }
 
 export function showWithoutItems(ids) {
   const gone = new Set(ids);
   const entries = getState().entries.filter(({ id }) => !gone.has(id));
-  setState({ entries, ...(entries.length === 0 && NO_SEARCH) });
+  setEntries({ entries, ...(entries.length === 0 && NO_SEARCH) });
 }
 
 /** Items of a category that is no longer among `custom` are in Other. */
@@ -84,9 +113,18 @@ export function showCategories(custom) {
   setInOrder({ entries, categories });
 }
 
+export const showNewCategory = (category) =>
+  showCategories(
+    [...getState().categories.values(), category].filter(({ isBuiltIn }) => !isBuiltIn),
+  );
+
 export const typeQuery = (typedQuery) => setState({ typedQuery });
 export const applyTypedQuery = () => setState({ query: getState().typedQuery, newItemId: null });
 export const clearSearch = () => setState(NO_SEARCH);
+export const clearFilters = () => setState(UNFILTERED);
+
+export const filterByGroup = (groupId) => setState({ groupId, newItemId: null });
+export const useGroups = () => useItemStore((state) => state.groups);
 
 /** An item that was loaded before its screen opened. */
 export const loadedItem = (id) => getState().loaded[id];

@@ -1,7 +1,7 @@
 import { create } from "zustand";
 
 // Too late, or already on its way.
-const CANNOT_STOP = ["sharing", "finishing", "undoing", "stopping"];
+const CANNOT_STOP = ["sharing", "finishing", "undoing", "stopping", "moving", "deleting"];
 
 /**
  * The running backup, restore or sending. `stopper` aborts it. Its `progress` is `{ step, percent }`

@@ -1,7 +1,7 @@
 import { create } from "zustand";
 
-/** The `ids` of the items ticked for sending, or null while the list is not selecting. */
-export const useSelectionStore = create(() => ({ ids: null }));
+/** The `ids` of the items ticked, or null while the list is not selecting. */
+const useSelectionStore = create(() => ({ ids: null }));
 
 const { getState, setState } = useSelectionStore;
 

@@ -12,6 +12,7 @@ import {
 } from "@/rules/arrows/geometry";
 import { layOutMarks, markAt } from "@/rules/arrows/layout";
 import { arrowOutline } from "@/rules/arrows/outline";
+import { planSharedPicture } from "@/rules/arrows/sharedPicture";
 
 const RUNS = { seed: 13, numRuns: 200 };
 const whole = (min, max) => fc.integer({ min, max });
@@ -73,13 +74,13 @@ test("an arrow's tips are its two points, whatever its length", () => {
   );
 });
 
-test("captions stay in sight, never touch, and give their values whole", () => {
+test("captions stay in sight, touch no other caption or arrow, and give their values whole", () => {
   fc.assert(
     fc.property(marksOf(30), sizes(20, 1600), sizes(130, 900), zooms, (marks, size, box, zoom) => {
       const rect = pictureRect(size, box, zoom);
       const laidOut = layOutMarks(marks, { rect, box, fontSize: 14 });
       const captions = captionsOf(laidOut);
-      for (const { caption, value } of laidOut.filter((each) => each.caption)) {
+      for (const { caption, value, index } of laidOut.filter((each) => each.caption)) {
         const inSight = sharedPart(caption, { x: 0, y: 0, ...box });
         expect(inSight.width * inSight.height).toBeCloseTo(caption.width * caption.height);
         expect(caption.value).toBe(value);
@@ -87,6 +88,8 @@ test("captions stay in sight, never touch, and give their values whole", () => {
           .map((other) => sharedPart(caption, other))
           .filter(({ width, height }) => width * height > 0);
         expect(touched).toHaveLength(1);
+        const under = laidOut.filter(({ from, to }) => partInside(from, to, caption));
+        expect(under.filter((other) => other.index !== index)).toEqual([]);
       }
     }),
     RUNS,
@@ -145,4 +148,33 @@ test("a tap means the caption it is on, else the nearest arrow in reach", () => 
   const laidOut = layOutMarks([mark(0, [0, 0.1], [1, 0.1]), mark(1, [0, 0.9], [1, 0.9])], WHOLE);
   const meant = (point) => markAt(point, laidOut)?.index;
   expect([centreOf(laidOut[1].caption), [60, 70], [60, 260]].map(meant)).toEqual([1, 0, undefined]);
+});
+
+describe("on Detail, beside an upright photo", () => {
+  const box = { width: 390, height: 245 };
+  const rect = pictureRect({ width: 1200, height: 1600 }, box);
+  const layOut = (marks) => layOutMarks(marks, { rect, box, fontSize: 13, mayNumber: true });
+
+  test("two close arrows keep their captions, whole and off each other", () => {
+    const skirting = { ...mark(1, [0.1, 0.93], [0.9, 0.93]), label: "Width at skirting" };
+    const laidOut = layOut([mark(0, [0.1, 0.85], [0.9, 0.85]), skirting]);
+    expect(captionsOf(laidOut).map(({ label }) => label)).toEqual(["Width", "Width at\nskirting"]);
+    expect(partInside(laidOut[0].from, laidOut[0].to, laidOut[1].caption)).toBeNull();
+  });
+
+  test("arrows too crowded for captions all bear their rows' numbers", () => {
+    const marks = [0.2, 0.4, 0.6, 0.8].flatMap((at, n) => [
+      { ...mark(n, [0.05, at], [0.95, at]), rowNumber: n + 1 },
+      { ...mark(n + 4, [at, 0.05], [at, 0.95]), rowNumber: n + 5 },
+    ]);
+    const shown = layOut([...marks, { ...mark(8, [0.45, 0.5], [0.55, 0.5]), rowNumber: 9 }]);
+    expect(shown.map(({ caption }) => caption.value).sort()).toEqual([..."123456789"]);
+  });
+});
+
+test("a shared picture cuts no label that has room", () => {
+  const label = "Width between the skirting boards";
+  const marks = [{ ...mark(0, [0.1, 0.5], [0.9, 0.5]), label }];
+  const { layout } = planSharedPicture({ width: 1200, height: 1600 }, marks, 1600);
+  expect(layout.laidOut[0].caption.label).toBe(label);
 });

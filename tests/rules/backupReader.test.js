@@ -50,7 +50,7 @@ test("the reference file reads as what it says", async () => {
     damagedPhotos: 0,
     settings: { ...settings, lastBackupAt: createdAt },
     rows: {
-      items: items.map(({ photoPath, ...item }) => ({ ...item, fitAs: null })),
+      items: items.map(({ photoPath, ...item }) => ({ ...item, fitAs: null, group: null })),
       measurements: measurements.map((row) => ({ ...row, axis: null })),
       photos: photos.map(({ itemId, base64 }) => ({
         itemId,

@@ -1,9 +1,9 @@
 import * as fc from "fast-check";
 import { UNITS } from "@/constants/units";
-import { readRadius } from "@/rules/editor/readDraft";
 import { showNumber } from "@/rules/numbers";
 import { readTypedValue } from "@/rules/reading/typedValue";
 import { cases } from "../cases/typed-values.json";
+import { readRadius, showRadius } from "@/rules/nearby/radius";
 
 const PROBLEMS = {
   "not positive": "notPositive",
@@ -140,4 +140,12 @@ test.each([
   ["３００", 300],
   ["1.5", 0],
   ["far", 0],
-])("a radius typed as %j is %i", (typed, meters) => expect(readRadius(typed)).toBe(meters));
+])("a radius typed as %j is %i", (typed, meters) => expect(readRadius(typed, "m")).toBe(meters));
+
+test("a radius shown in feet reads back as the same metres, and a round number of feet stays round", () => {
+  for (let meters = 50; meters <= 5000; meters += 7)
+    expect(readRadius(showRadius(meters, "ft"), "ft")).toBe(meters);
+  for (const feet of ["165", "500", "1000", "16400"])
+    expect(showRadius(readRadius(feet, "ft"), "ft")).toBe(feet);
+  expect(readRadius("300 m", "ft")).toBe(300);
+});

@@ -1,5 +1,5 @@
 import { phone } from "../support/process";
-import { launch, onNewPhones } from "../support/screens";
+import { launch, onNewPhones, UNDO_TIME } from "../support/screens";
 import { jpegShapedBytes, seededBackup, SHOP } from "../support/seededData";
 import { caseFile, daysFromNow, seedPhone, storedData } from "../support/services";
 
@@ -120,6 +120,7 @@ test("acceptance 10: three items and a photo come back from a backup", async () 
     await app.open(name);
     await app.choose("Delete", "Delete");
   }
+  await app.wait(UNDO_TIME);
   expect([app.shows("No items yet"), phone.disk.list("photos")]).toEqual([true, []]);
 
   phone.pickedFile = phone.shared[0].bytes;

@@ -22,7 +22,9 @@ test("an item is recorded, found after a restart, read and converted", async () 
 
   app = await launch();
   await app.search("alc");
-  expect(app.rows()).toEqual([["Hall alcove", "Storage", "Width 93.5 cm", "Depth 41 cm", "+1"]]);
+  expect(app.rows()).toEqual([
+    ["Hall alcove", "Storage", "Width 93.5 cm", "Depth 41 cm", "H 2.44 m"],
+  ]);
   await app.open("Hall alcove");
   expect(app.textsOf("measurement-row")).toEqual([
     ["Width", "93.5 cm"],

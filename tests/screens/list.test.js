@@ -1,5 +1,5 @@
 import { phone } from "../support/process";
-import { launch, onNewPhones } from "../support/screens";
+import { launch, onNewPhones, UNDO_TIME } from "../support/screens";
 import { seededBackup } from "../support/seededData";
 import { caseFile, seedPhone } from "../support/services";
 
@@ -66,6 +66,7 @@ test("deleting asks first", async () => {
   await app.choose("Delete", "Cancel");
   expect(phone.disk.list("photos")).toHaveLength(1);
   await app.choose("Delete", "Delete");
+  await app.wait(UNDO_TIME);
   expect([app.names(), phone.disk.list("photos"), app.shows("2 / 10")]).toEqual([
     [ETAGERE, BIKE],
     [],

@@ -1,6 +1,6 @@
 import { showStagedPicture } from "../support/pictures";
 import { phone } from "../support/process";
-import { launch, onNewPhones } from "../support/screens";
+import { launch, onNewPhones, UNDO_TIME } from "../support/screens";
 import { jpegShapedBytes } from "../support/seededData";
 import { storedData, strayFiles } from "../support/services";
 
@@ -220,6 +220,7 @@ describe("the list's thumbnail", () => {
 
     await app.open("Nook");
     await app.choose("Delete", "Delete");
+    await app.wait(UNDO_TIME);
     expect(phone.disk.list("thumbnails")).toEqual([]);
   });
 

@@ -41,7 +41,13 @@ function storedAlcove() {
 async function expectTheReleasedData(app, alcove, photo) {
   expect(app.rows()).toEqual([
     ["Étagère 书架", "Storage", "Width 30 3/8 in", "Height 57 7/8 in"],
-    ["Hall alcove", "Room", "Width 93.5 cm", "Length 41 cm", `+${alcove.rows.length - 2}`],
+    [
+      "Hall alcove",
+      "Room",
+      "Width 93.5 cm",
+      "Length 41 cm",
+      alcove.rows.length === 3 ? "H 2.4 m" : `+${alcove.rows.length - 2}`,
+    ],
     ["Road bike 🚲", "Bikes", "Frame 54", "Tyre 28 mm"],
   ]);
   await app.open("Hall alcove");

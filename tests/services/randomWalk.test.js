@@ -8,7 +8,7 @@ const WEIGHTED = [
   ...Object.keys(STEPS),
   ...Array(4).fill("save"),
   ...Array(3).fill("restore"),
-  ...["buy", "buy", "draw", "remove", "relaunch"],
+  ...["buy", "buy", "draw", "regroup", "remove", "relaunch"],
 ];
 
 // It throws if the file is gone.
@@ -16,13 +16,13 @@ const bytesOf = (file) => (file ? phone.disk.read("photos", file).toString("base
 
 function itemsIn(prefix, set = "true") {
   const rows = phone.query(
-    `SELECT id, name, fitAs, file, arrows FROM (SELECT * FROM ${prefix}items WHERE ${set})
+    `SELECT id, name, fitAs, "group", file, arrows FROM (SELECT * FROM ${prefix}items WHERE ${set})
     LEFT JOIN (SELECT * FROM ${prefix}photos WHERE ${set}) ON itemId = id`,
   );
   return Object.fromEntries(
-    rows.map(([id, name, fitAs, file, arrows]) => [
+    rows.map(([id, name, fitAs, group, file, arrows]) => [
       id,
-      { name, fitAs, photo: bytesOf(file), arrows: JSON.parse(arrows ?? "[]").length },
+      { name, fitAs, group, photo: bytesOf(file), arrows: JSON.parse(arrows ?? "[]").length },
     ]),
   );
 }

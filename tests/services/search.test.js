@@ -42,7 +42,7 @@ async function searchIn(given, query) {
   };
 }
 
-test.each(search.cases.slice(0, -1))(
+test.each(search.cases)(
   "searching for $query finds $finds",
   async ({ query, line, ...expected }) => {
     expect(await searchIn(search.items, query)).toMatchObject({

@@ -149,15 +149,17 @@ describe("CSV", () => {
       { id: idOf(9), label: "Pipe", value: "3/4", unit: "text" },
     ];
     const place = { latitude: 48.85, longitude: 2.35, label: "Home", radiusMeters: 300 };
-    await app.saveItem(contentOf(1, { name: "=1+1", notes: "a,=b", measurements, place }));
+    await app.saveItem(
+      contentOf(1, { name: "=1+1", notes: "a,=b", group: "@Hall", measurements, place }),
+    );
     await app.sendAsCsv([idOf(1)]);
     expect(phone.shared).toMatchObject([
       { name: expect.stringMatching(/^measurements-[\d-]+\.csv$/), mimeType: "text/csv" },
     ]);
     expect(lastShared().split("\r\n")).toEqual([
-      "\ufeffItem number;Name;Category;Label;Value;Unit;Notes",
-      `1;'=1+1;Other;'-Gap;1,125;in;"a,=b"`,
-      "1;'=1+1;Other;Pipe;'3/4;text;",
+      "\ufeffItem number;Name;Category;Label;Value;Unit;Notes;Group",
+      `1;'=1+1;Other;'-Gap;1,125;in;"a,=b";'@Hall`,
+      "1;'=1+1;Other;Pipe;'3/4;text;;'@Hall",
       "",
     ]);
     expect(app.read(lastShared()).items[0].measurements[0].value).toBe(1.125);

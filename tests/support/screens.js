@@ -4,6 +4,9 @@ import { phone, startProcess, switchOnNewPhone } from "./process";
 // Or the library would reset the clock each time it is loaded.
 process.env.RNTL_SKIP_AUTO_DETECT_FAKE_TIMERS = "true";
 
+/** Longer than Undo is on offer. */
+export const UNDO_TIME = 9000;
+
 let running = null;
 
 jest.mock("react-native-worklets", () => require("react-native-worklets/lib/module/mock"));

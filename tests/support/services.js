@@ -22,7 +22,9 @@ export function startServices() {
     ...require("@/services/backup/keeping"),
     ...require("@/services/backup/restore"),
     ...require("@/services/categories"),
+    ...require("@/services/deleting"),
     ...require("@/services/drafts"),
+    ...require("@/services/groups"),
     ...require("@/services/items"),
     ...require("@/services/launch"),
     ...require("@/services/photo/adding"),
@@ -45,6 +47,7 @@ export function startServices() {
       await file.release().catch(() => {});
     }
   };
+  app.deleteItem = (id) => app.deleteItems([id]).then(app.forGood);
   const latestSet = async () => (await app.loadKeptData()).sets[0]?.id;
   app.undoRestore = async () => app.bringBack(await latestSet());
   app.dropKeptSet = async () => app.discardKeptSet(await latestSet());

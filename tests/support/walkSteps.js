@@ -4,7 +4,7 @@ import { phone } from "./process";
 import { idOf, jpegShapedBytes } from "./seededData";
 import { contentOf, photosOf } from "./services";
 
-const PLAIN = { photo: null, fitAs: null, arrows: 0 };
+const PLAIN = { photo: null, fitAs: null, group: null, arrows: 0 };
 
 const isEmpty = ({ items }) => Object.keys(items).length === 0;
 const isFull = (model) => !model.isPremium && Object.keys(model.items).length >= 10;
@@ -120,6 +120,15 @@ export const STEPS = {
     const id = Object.keys(model.items)[random(14)] ?? idOf(99);
     const { [id]: _, ...items } = model.items;
     return { run: () => app.deleteItem(id), changes: { items } };
+  },
+  regroup({ app, model, random }) {
+    const ids = Object.keys(model.items).filter(() => random(2) === 0);
+    const group = [null, "Hall", "Küche"][random(3)];
+    const moved = Object.fromEntries(ids.map((id) => [id, { ...model.items[id], group }]));
+    return {
+      run: () => app.moveToGroup(ids, group),
+      changes: { items: { ...model.items, ...moved } },
+    };
   },
   buy: ({ app }) => ({ run: app.buyPremium, changes: { isPremium: true }, isSpared: true }),
   lapse({ app }) {

@@ -1,14 +1,37 @@
-import { addCategory } from "@/actions/editor/newCategory";
 import { focusNextRow } from "@/actions/editor/rows";
+import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { LIMITS } from "@/constants/limits";
 import { listed, t } from "@/constants/strings";
 import { newId } from "@/device/ids";
+import { phoneRegion } from "@/device/locale";
 import { templateOf } from "@/rules/categories";
+import { readyMadeCategories } from "@/rules/editor/readyMade";
 import { areUntouched, fieldsToAdd, templateRow } from "@/rules/editor/rows";
 import { isLength } from "@/rules/lengths";
 import { askUser, offerChoices, tellUser } from "@/stores/useFeedbackStore";
 import { useItemStore } from "@/stores/useItemStore";
-import { useSettingsStore } from "@/stores/useSettingsStore";
+import { currentUnitSystem } from "@/stores/useSettingsStore";
+
+const readyMades = () => readyMadeCategories(currentUnitSystem(), phoneRegion());
+
+/** The stored categories, then the ready-made ones that are not among them. */
+export function categoriesOnOffer() {
+  const stored = [...useItemStore.getState().categories.values()];
+  return [
+    ...stored,
+    ...readyMades().filter(({ kind }) => stored.every((each) => each.kind !== kind)),
+  ];
+}
+
+/** A draft's category. One that could not be cleared can outlast its own, and is then in Other. */
+export function categoryOnOffer(id) {
+  const { categories } = useItemStore.getState();
+  if (categories.has(id)) return categories.get(id);
+  const kind = readyMades().find((each) => each.id === id)?.kind;
+  return kind
+    ? categoriesOnOffer().find((each) => each.kind === kind)
+    : categories.get(OTHER_CATEGORY_ID);
+}
 
 function showTemplateRows(editor, keptRows, fields) {
   editor.edit({ rows: [...keptRows, ...fields.map((field) => templateRow(field, newId()))] });
@@ -31,20 +54,32 @@ async function offerTemplate(editor, template) {
   if (leftOut > 0) tellUser(t("editor.templateCut", { rows: LIMITS.rows, count: leftOut }));
 }
 
-function setCategory(editor, categoryId) {
+export function setCategory(editor, categoryId) {
   editor.edit({ categoryId });
   editor.setState({ knownLabels: null });
-  const category = useItemStore.getState().categories.get(categoryId);
-  const template = templateOf(category, useSettingsStore.getState().unitSystem);
+  const category = categoryOnOffer(categoryId);
+  const template = templateOf(category, currentUnitSystem());
   const { rows, name } = editor.getState().draft;
   if (!areUntouched(rows)) return offerTemplate(editor, template);
   showTemplateRows(editor, [], template);
   if (name.trim()) focusNextRow(editor);
 }
 
+/** Gives the id of the category that was made, if one was. */
+function fillInForm(navigation) {
+  const before = useItemStore.getState().categories;
+  navigation.navigate("CategoryEditor", {});
+  return new Promise((resolve) => {
+    const stop = navigation.addListener("focus", () => {
+      stop();
+      resolve([...useItemStore.getState().categories.keys()].find((id) => !before.has(id)));
+    });
+  });
+}
+
 export async function chooseCategory(editor, navigation) {
-  const current = editor.getState().draft.categoryId;
-  const choices = [...useItemStore.getState().categories.values()].map(({ id, name, icon }) => ({
+  const current = categoryOnOffer(editor.getState().draft.categoryId).id;
+  const choices = categoriesOnOffer().map(({ id, name, icon }) => ({
     value: id,
     label: name,
     icon,
@@ -54,6 +89,6 @@ export async function chooseCategory(editor, navigation) {
     selected: current,
     choices: [...choices, { value: null, label: t("categories.newTitle"), icon: "plus" }],
   });
-  const categoryId = chosen === null ? await addCategory(navigation) : chosen;
+  const categoryId = chosen === null ? await fillInForm(navigation) : chosen;
   if (categoryId !== undefined && categoryId !== current) await setCategory(editor, categoryId);
 }

@@ -2,11 +2,11 @@ import { setSettings } from "@/actions/settings";
 import { t } from "@/constants/strings";
 import { claimInchesOffer } from "@/services/settings";
 import { tellUser } from "@/stores/useFeedbackStore";
-import { useSettingsStore } from "@/stores/useSettingsStore";
+import { currentUnitSystem } from "@/stores/useSettingsStore";
 
 /** Once on a phone, to someone who picks inches under a metric default. */
 export async function offerInches() {
-  const isMetric = useSettingsStore.getState().unitSystem === "metric";
+  const isMetric = currentUnitSystem() === "metric";
   if (!isMetric || !(await claimInchesOffer().catch(() => false))) return;
   tellUser(t("editor.inchesOffer"), {
     label: t("editor.inchesYes"),

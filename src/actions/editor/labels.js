@@ -1,27 +1,22 @@
 // One row's label, and the suggestions for it.
 import { Keyboard } from "react-native";
+import { categoriesOnOffer } from "@/actions/editor/category";
 import { removeRow } from "@/actions/editor/rows";
 import { defaultUnit } from "@/actions/forms";
-import { phoneRegion } from "@/device/locale";
 import { rowFieldKey } from "@/rules/editor/formCheck";
-import { readyMadeCategories } from "@/rules/editor/readyMade";
 import { isBlankRow } from "@/rules/editor/rows";
 import { indexLabels, unitForSuggestion } from "@/rules/editor/suggestions";
 import { loadUsedLabels } from "@/services/usedBefore";
-import { useItemStore } from "@/stores/useItemStore";
-import { useSettingsStore } from "@/stores/useSettingsStore";
 
 async function learnLabels(editor) {
-  const { categories } = useItemStore.getState();
   const { categoryId } = editor.getState().draft;
   // Suggestions are a convenience: without the user's own, the templates' will do.
   const used = await loadUsedLabels(categoryId).catch(() => []);
-  const templates = [
-    ...categories.values(),
-    ...readyMadeCategories(useSettingsStore.getState().unitSystem, phoneRegion()),
-  ];
   editor.setState({
-    knownLabels: indexLabels([...used, ...templates.flatMap((each) => each.templateFields)]),
+    knownLabels: indexLabels([
+      ...used,
+      ...categoriesOnOffer().flatMap((each) => each.templateFields),
+    ]),
   });
 }
 

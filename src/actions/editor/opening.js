@@ -1,16 +1,16 @@
 // The ways an edit begins.
-import { OTHER_CATEGORY_ID } from "@/constants/categories";
+import { categoryOnOffer } from "@/actions/editor/category";
 import { newId } from "@/device/ids";
 import { DECIMAL_MARK } from "@/device/locale";
 import { templateOf } from "@/rules/categories";
 import { copyOfDraft, draftOfItem } from "@/rules/editor/draft";
 import { lastTemplateUnit, templateRow, withEmptyRowsIn } from "@/rules/editor/rows";
 import { createEditor } from "@/stores/editorStore";
-import { useItemStore } from "@/stores/useItemStore";
-import { useSettingsStore } from "@/stores/useSettingsStore";
+import { loadedItem } from "@/stores/useItemStore";
+import { currentUnitSystem } from "@/stores/useSettingsStore";
 
 function startIn(category, { length, scales = [] } = {}) {
-  const template = templateOf(category, useSettingsStore.getState().unitSystem);
+  const template = templateOf(category, currentUnitSystem());
   const picked = new Map(scales);
   const rows = template.map(({ label, unit }) =>
     templateRow({ label, unit: picked.get(label) ?? unit }, newId()),
@@ -21,18 +21,21 @@ function startIn(category, { length, scales = [] } = {}) {
 
 /**
  * The editor for a route. `itemId` names a stored item and `draft` is an edit to reopen. A new item
- * may begin as a `copyOf` another, or in a category with the `units` of the item before.
+ * may begin as a `copyOf` another, in a `group`, or in a category with the `units` of the item before.
  */
-export function editorFor({ itemId, draft, copyOf, categoryId, units } = {}) {
-  const { loaded, categories } = useItemStore.getState();
+export function editorFor({ itemId, draft, copyOf, group, categoryId, units } = {}) {
   if (copyOf) {
-    const copy = copyOfDraft(draftOfItem(loaded[copyOf], DECIMAL_MARK), newId);
+    const copy = copyOfDraft(
+      draftOfItem(loadedItem(copyOf), DECIMAL_MARK, currentUnitSystem()),
+      newId,
+    );
     return createEditor({ draft: copy, isCopy: true });
   }
-  const item = loaded[itemId];
-  if (!draft)
-    return createEditor({ item, start: categoryId && startIn(categories.get(categoryId), units) });
-  // A draft that could not be cleared can outlast its category.
-  const known = categories.has(draft.categoryId) ? draft.categoryId : OTHER_CATEGORY_ID;
-  return createEditor({ item, draft: { ...draft, categoryId: known }, isReopened: true });
+  const item = loadedItem(itemId);
+  if (draft) return createEditor({ item, draft, isReopened: true });
+  const start = {
+    group: group ?? "",
+    ...(categoryId && startIn(categoryOnOffer(categoryId), units)),
+  };
+  return createEditor({ item, start });
 }

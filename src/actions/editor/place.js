@@ -5,8 +5,9 @@ import { t } from "@/constants/strings";
 import { currentFix } from "@/device/location";
 import { isVaguerThan } from "@/rules/distance";
 import { draftPlace } from "@/rules/editor/draft";
-import { readRadius } from "@/rules/editor/readDraft";
+import { readRadius } from "@/rules/nearby/radius";
 import { askUser, offerChoices } from "@/stores/useFeedbackStore";
+import { currentUnitSystem } from "@/stores/useSettingsStore";
 
 const askDespiteVagueness = () =>
   askUser({
@@ -24,8 +25,10 @@ export async function attachPlace(editor) {
     const fix = await currentFix({ mayAsk: true });
     if (!isOpen()) return;
     const { latitude, longitude } = fix;
-    const before = editor.getState().draft.place ?? draftPlace({ radiusMeters: DEFAULT_RADIUS });
-    const isVague = isVaguerThan(fix, readRadius(before.radius) || DEFAULT_RADIUS);
+    const before =
+      editor.getState().draft.place ??
+      draftPlace({ radiusMeters: DEFAULT_RADIUS }, currentUnitSystem());
+    const isVague = isVaguerThan(fix, readRadius(before.radius, before.unit) || DEFAULT_RADIUS);
     if (isVague && !(await askDespiteVagueness())) return;
     editor.edit({ place: { ...before, latitude, longitude } });
   } catch (error) {
@@ -48,7 +51,7 @@ export async function choosePlace(editor, places) {
     })),
   });
   if (index === undefined) return;
-  editor.edit({ place: draftPlace(places[index]) }, "placeLabel");
+  editor.edit({ place: draftPlace(places[index], currentUnitSystem()) }, "placeLabel");
   editor.edit({}, "radius");
 }
 

@@ -1,15 +1,18 @@
+import { categoryOnOffer } from "@/actions/editor/category";
 import { closeEditor, storeDraft } from "@/actions/editor/session";
 import { withRowsDecided } from "@/actions/fit";
 import { startNewItem } from "@/actions/items";
 import { t } from "@/constants/strings";
 import { SIZE_UNITS } from "@/constants/units";
+import { newId } from "@/device/ids";
 import { DECIMAL_MARK } from "@/device/locale";
+import { markOnSave } from "@/rules/categories";
 import { readDraft } from "@/rules/editor/readDraft";
 import { failureCode } from "@/rules/errors";
 import { saveDraftAsItem } from "@/services/drafts";
 import { isAwaitingAddition } from "@/stores/editorStore";
 import { tellFailure, tellUser } from "@/stores/useFeedbackStore";
-import { showSavedItem } from "@/stores/useItemStore";
+import { showNewCategory, showSavedItem, useItemStore } from "@/stores/useItemStore";
 
 // A photo or a position that is on its way belongs to this save.
 const additionsDone = (editor) =>
@@ -27,10 +30,16 @@ async function checkAndSave(editor, goOn) {
   const { problems, content, dropped } = readDraft(editor.getState().draft, DECIMAL_MARK);
   editor.setState({ problems });
   if (editor.form.showFirstProblem(problems)) return;
-  const decided = await withRowsDecided(content);
+  const category = categoryOnOffer(content.categoryId);
+  const decided = await withRowsDecided({ ...content, fitAs: markOnSave(category, content.fitAs) });
   if (!decided) return;
-  const item = await saveDraftAsItem(decided);
+  // A ready-made category is stored with its first item.
+  const isStored = useItemStore.getState().categories.has(category.id);
+  const { name, templateFields } = category;
+  const made = isStored ? null : { id: newId(), name, isBuiltIn: false, templateFields };
+  const item = await saveDraftAsItem({ ...decided, categoryId: (made ?? category).id }, made);
   closeEditor(editor);
+  if (made) showNewCategory(made);
   showSavedItem(item);
   goOn(item);
   tellUser(dropped > 0 ? t("editor.savedWithout", { count: dropped }) : t("editor.saved"));
@@ -62,6 +71,10 @@ const pickedUnits = ({ draft, nextUnit }) => ({
 });
 
 export const saveAndAddAnother = (editor, navigation) =>
-  saveThen(editor, navigation, ({ categoryId }) =>
-    startNewItem(navigation, { categoryId, units: pickedUnits(editor.getState()) }, "replace"),
+  saveThen(editor, navigation, ({ categoryId, group }) =>
+    startNewItem(
+      navigation,
+      { categoryId, group, units: pickedUnits(editor.getState()) },
+      "replace",
+    ),
   );

@@ -9,9 +9,7 @@ function offerLatest(editor) {
     offerLatest(editor);
     latest.undo();
   }
-  // Once the result bar has hidden itself, or it would hide what is said next.
-  const onPress = () => queueMicrotask(takeBack);
-  tellUser(latest.text, { label: t("common.undo"), onPress, editor });
+  tellUser(latest.text, { label: t("common.undo"), onPress: takeBack, editor });
 }
 
 /** Says what was removed, with the way back. Taking it back offers the removal before it. */

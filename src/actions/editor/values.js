@@ -10,29 +10,17 @@ import { withKeyTyped } from "@/rules/keyPress";
 import { isLength } from "@/rules/lengths";
 import { keptAsText } from "@/rules/reading/keptAsText";
 
-function noteFormerReading(editor, id, reading) {
-  const { formerReadings } = editor.getState();
-  if (formerReadings[id] === reading) return;
-  editor.setState({ formerReadings: { ...formerReadings, [id]: reading } });
-}
+export const typeValue = (editor, id, text) =>
+  editor.editRow(id, { text, former: undefined }, "value");
 
-export function typeValue(editor, id, text) {
-  editor.editRow(id, { text }, "value");
-  noteFormerReading(editor, id, undefined);
-}
-
-const showAsRead = (editor, id, value, unit) =>
-  editor.editRow(
-    id,
-    { text: unit === TEXT_UNIT ? value : showValue({ value, unit }, DECIMAL_MARK), unit },
-    "value",
-  );
+const asRead = (value, unit) => ({
+  text: unit === TEXT_UNIT ? value : showValue({ value, unit }, DECIMAL_MARK),
+  unit,
+});
 
 /** Takes an offer. */
-export function showReading(editor, id, value, unit) {
-  showAsRead(editor, id, value, unit);
-  noteFormerReading(editor, id, undefined);
-}
+export const showReading = (editor, id, value, unit) =>
+  editor.editRow(id, { ...asRead(value, unit), former: undefined }, "value");
 
 /** Shows a row's value as it was read, or why it could not be. An empty one waits for Save. */
 function settleValue(editor, id) {
@@ -44,7 +32,7 @@ function settleValue(editor, id) {
       problems: { ...problems, [rowFieldKey(id, "value")]: problem },
     }));
   } else if (unit !== TEXT_UNIT && !offer) {
-    showAsRead(editor, id, value, unit);
+    editor.editRow(id, asRead(value, unit), "value");
   }
 }
 
@@ -55,8 +43,12 @@ export function setRowUnit(editor, id, unit) {
   if (read.problem || [unit, row.unit].includes(TEXT_UNIT)) {
     editor.editRow(id, { unit }, "value");
   } else {
-    showAsRead(editor, id, read.value, unit);
-    noteFormerReading(editor, id, editor.getState().formerReadings[id] ?? read);
+    const former = row.former ?? { value: read.value, unit: read.unit };
+    const changes = {
+      ...asRead(read.value, unit),
+      former: former.unit === unit ? undefined : former,
+    };
+    editor.editRow(id, changes, "value");
   }
   if (isLength({ unit })) {
     editor.setState({ nextUnit: unit });

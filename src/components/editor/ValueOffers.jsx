@@ -7,7 +7,7 @@ import { SPACE } from "@/constants/sizes";
 import { listed, t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
 import { DECIMAL_MARK } from "@/device/locale";
-import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
+import { useEditor } from "@/hooks/editor/useEditor";
 import { measurementText, showValue } from "@/rules/conversion";
 import { fillsFrom } from "@/rules/editor/fillRows";
 import { readRowValue } from "@/rules/editor/readDraft";
@@ -57,7 +57,8 @@ function refusalOffers(editor, row, { problem, readings = [] }) {
   return [...offers, keeping];
 }
 
-function unitOffers(editor, row, { offer }, former) {
+function unitOffers(editor, row, { offer }) {
+  const { former } = row;
   const converted = { value: former && convertedNumber(former, row.unit), unit: row.unit };
   if (converted.value) {
     return [
@@ -79,12 +80,11 @@ function unitOffers(editor, row, { offer }, former) {
 /** What one tap can make of a row's value: its readings, its rows, text, or another unit's number. */
 export function ValueOffers({ row, isRefused }) {
   const editor = useEditor();
-  const former = useEditorState((state) => state.formerReadings[row.id]);
   if (!row.text.trim() || row.unit === TEXT_UNIT) return null;
   const read = readRowValue(row, DECIMAL_MARK);
   const offers = [
     ...(read.problem ? fillOffers(editor, row) : []),
-    ...(isRefused ? refusalOffers(editor, row, read) : unitOffers(editor, row, read, former)),
+    ...(isRefused ? refusalOffers(editor, row, read) : unitOffers(editor, row, read)),
   ];
   if (offers.length === 0) return null;
   const notes = [...new Set(offers.map(({ note }) => note).filter(Boolean))];

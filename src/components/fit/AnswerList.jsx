@@ -8,7 +8,7 @@ import { AppText } from "@/components/common/AppText";
 import { TextButton } from "@/components/common/TextButton";
 import { AnswerCard } from "@/components/fit/AnswerCard";
 import { ScaleDrawing } from "@/components/fit/ScaleDrawing";
-import { LIST_BEHAVIOUR } from "@/components/item/EntryList";
+import { LIST_BEHAVIOUR } from "@/components/list/EntryList";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";

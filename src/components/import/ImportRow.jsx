@@ -2,7 +2,7 @@ import { memo } from "react";
 import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
 import { CheckRow } from "@/components/common/CheckRow";
-import { LabelledValue } from "@/components/item/LabelledValue";
+import { LabelledValue } from "@/components/list/LabelledValue";
 import { SPACE } from "@/constants/sizes";
 import { usePalette } from "@/hooks/theme/usePalette";
 

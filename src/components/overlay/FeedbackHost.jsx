@@ -1,6 +1,7 @@
 import { createElement, useEffect } from "react";
 import { StyleSheet, View } from "react-native";
 import { SidesSheet } from "@/components/fit/SidesSheet";
+import { GroupNameDialog } from "@/components/groups/GroupNameDialog";
 import { ChoiceSheet } from "@/components/overlay/ChoiceSheet";
 import { QuestionDialog } from "@/components/overlay/QuestionDialog";
 import { TapShield } from "@/components/overlay/TapShield";
@@ -12,7 +13,12 @@ import { shielded } from "@/stores/useShieldStore";
 const LEAVING_TIME = 250;
 
 const contentOf = (kind) =>
-  ({ question: QuestionDialog, choices: ChoiceSheet, sides: SidesSheet })[kind];
+  ({
+    question: QuestionDialog,
+    choices: ChoiceSheet,
+    sides: SidesSheet,
+    groupName: GroupNameDialog,
+  })[kind];
 
 function Overlay({ id, kind, props, close, isOpen }) {
   const { isVisible, hasArrived } = useEntrance(isOpen);

@@ -9,10 +9,13 @@ import { useAnnouncement } from "@/hooks/access/useAnnouncement";
 import { useOverlayHeight } from "@/hooks/theme/useOverlayHeight";
 import { usePalette } from "@/hooks/theme/usePalette";
 
+/** `children` go beneath its lines. One that `hasField` stands at the top, clear of the keyboard. */
 export function QuestionDialog({
   icon,
   title,
-  lines,
+  lines = [],
+  hasField,
+  children,
   yes,
   no = t("common.cancel"),
   isDanger,
@@ -22,16 +25,17 @@ export function QuestionDialog({
 }) {
   const width = Math.min(useWindowDimensions().width - SPACE.large * 2, SIZE.dialog);
   const maxHeight = useOverlayHeight();
+  const place = hasField && { marginTop: SPACE.large, marginBottom: "auto" };
   useAnnouncement(title);
   return (
     <Dialog
       visible={isVisible}
       onDismiss={dismiss}
-      style={[styles.dialog, { width, backgroundColor: usePalette().card }]}
+      style={[styles.dialog, place, { width, backgroundColor: usePalette().card }]}
     >
       <View role="alertdialog" aria-modal aria-label={title} style={[styles.frame, { maxHeight }]}>
-        <ScrollView contentContainerStyle={styles.content}>
-          <GlyphBadge icon={icon} tone={isDanger ? "error" : "primary"} />
+        <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+          {icon ? <GlyphBadge icon={icon} tone={isDanger ? "error" : "primary"} /> : null}
           <AppText role="heading" aria-level={2} kind="title" isCentred>
             {title}
           </AppText>
@@ -40,6 +44,7 @@ export function QuestionDialog({
               {line}
             </AppText>
           ))}
+          {children}
         </ScrollView>
         <View style={styles.buttons}>
           <TextButton

@@ -2,8 +2,11 @@ import { Platform, StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
 import { SIZE } from "@/constants/sizes";
 import { useAnnouncement } from "@/hooks/access/useAnnouncement";
-import { hideResult, useFeedbackStore } from "@/stores/useFeedbackStore";
+import { takeResultAction, useFeedbackStore } from "@/stores/useFeedbackStore";
 import { shielded } from "@/stores/useShieldStore";
+
+// Paper would hide whatever the action has just said.
+const stayAsIs = () => {};
 
 function Result({ text, action, inset }) {
   // Elsewhere the snackbar is a live region.
@@ -12,12 +15,12 @@ function Result({ text, action, inset }) {
     <Snackbar
       visible
       duration={Infinity}
-      onDismiss={hideResult}
+      onDismiss={stayAsIs}
       action={
         action && {
           label: action.label,
           accessibilityLabel: action.label,
-          onPress: shielded(action.onPress),
+          onPress: shielded(takeResultAction),
           contentStyle: styles.action,
           maxFontSizeMultiplier: 1.3,
         }

@@ -3,15 +3,13 @@ import { Platform, StyleSheet, View } from "react-native";
 import Svg, { G, Line, Polygon, Rect, Text } from "react-native-svg";
 import { PICTURE_COLORS } from "@/constants/colors";
 import { RADIUS } from "@/constants/sizes";
-import { CAPTION } from "@/rules/arrows/captionSize";
+import { captionLines } from "@/rules/arrows/captionSize";
 import { centreOf } from "@/rules/arrows/geometry";
 import { arrowOutline } from "@/rules/arrows/outline";
 
 const { ink, activeInk, edge, words } = PICTURE_COLORS;
 // A browser's drawings have serifs unless told otherwise.
 const FAMILY = Platform.select({ web: "system-ui, sans-serif" });
-// How far down its line a text's baseline lies.
-const BASELINE = 0.8;
 
 const inkOf = (mark) => (mark.isActive ? activeInk : ink);
 
@@ -27,37 +25,29 @@ function Leader({ mark }) {
 }
 
 function Caption({ mark, fontSize }) {
-  const { label, value, ...rect } = mark.caption;
-  const labelSize = label ? fontSize * CAPTION.label : 0;
-  const top = rect.y + fontSize * CAPTION.padding;
-  const lines = [
-    { text: label, size: labelSize, above: 0, weight: "500", fill: words },
-    { text: value, size: fontSize, above: labelSize, weight: "700", fill: ink },
-  ];
+  const { x, y, width, height, isNumber } = mark.caption;
+  const isFilled = mark.isActive || isNumber;
   return (
     <G testID="photo-caption">
       <Rect
-        {...rect}
-        rx={RADIUS.card}
-        fill={mark.isActive ? activeInk : edge}
-        stroke={mark.isActive ? edge : ink}
+        {...{ x, y, width, height }}
+        rx={isNumber ? height / 2 : RADIUS.card}
+        fill={isFilled ? inkOf(mark) : edge}
+        stroke={isFilled ? edge : ink}
       />
-      {lines
-        .filter(({ text }) => text)
-        .map(({ text, size, above, weight, fill }) => (
-          <Text
-            key={weight}
-            x={centreOf(rect)[0]}
-            y={top + (above + size * BASELINE) * CAPTION.line}
-            textAnchor="middle"
-            fontFamily={FAMILY}
-            fontSize={size}
-            fontWeight={weight}
-            fill={mark.isActive ? edge : fill}
-          >
-            {text}
-          </Text>
-        ))}
+      {captionLines(mark.caption, fontSize).map(({ text, size, isValue, ...place }) => (
+        <Text
+          key={place.y}
+          {...place}
+          textAnchor="middle"
+          fontFamily={FAMILY}
+          fontSize={size}
+          fontWeight={isValue ? "700" : "500"}
+          fill={isFilled ? edge : isValue ? ink : words}
+        >
+          {text}
+        </Text>
+      ))}
     </G>
   );
 }

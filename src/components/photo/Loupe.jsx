@@ -1,6 +1,6 @@
 import { StyleSheet, View } from "react-native";
 import { useStore } from "zustand";
-import { ItemPhoto } from "@/components/item/ItemPhoto";
+import { ItemPhoto } from "@/components/photo/ItemPhoto";
 import { PICTURE_COLORS } from "@/constants/colors";
 import { SPACE } from "@/constants/sizes";
 import { toScreen } from "@/rules/arrows/geometry";

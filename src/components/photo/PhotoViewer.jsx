@@ -11,9 +11,9 @@ import { useItemMarks } from "@/hooks/photo/useItemMarks";
 import { describePhoto } from "@/rules/arrows/marks";
 import { createPictureView } from "@/stores/pictureViewStore";
 
-export function PhotoViewer({ item, photo, unitView, activeId, onSwipe, onAddArrow }) {
+export function PhotoViewer({ item, photo, activeId, onSwipe, onAddArrow }) {
   const [view] = useState(createPictureView);
-  const marks = useItemMarks(item, photo, unitView, activeId);
+  const marks = useItemMarks(item, photo, activeId);
   const { file } = photo;
   const tools = (
     <ToolRow>

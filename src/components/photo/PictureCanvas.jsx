@@ -2,7 +2,7 @@ import { StyleSheet, View } from "react-native";
 import { useStore } from "zustand";
 import { AppText } from "@/components/common/AppText";
 import { Glyph } from "@/components/common/Glyph";
-import { ItemPhoto } from "@/components/item/ItemPhoto";
+import { ItemPhoto } from "@/components/photo/ItemPhoto";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { usePalette } from "@/hooks/theme/usePalette";

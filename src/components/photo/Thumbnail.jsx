@@ -1,5 +1,5 @@
 import { StyleSheet } from "react-native";
-import { ItemPhoto } from "@/components/item/ItemPhoto";
+import { ItemPhoto } from "@/components/photo/ItemPhoto";
 import { TileImage } from "@/components/photo/TileImage";
 import { useThumbnail } from "@/hooks/photo/useThumbnail";
 

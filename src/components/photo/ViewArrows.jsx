@@ -1,8 +1,14 @@
+import { useEffect } from "react";
 import { ArrowLayer } from "@/components/photo/ArrowLayer";
 import { useMarkLayout } from "@/hooks/photo/useMarkLayout";
 
-/** The marks over a picture view, following its size and zoom. */
-export function ViewArrows({ view, marks, fontSize }) {
-  const layout = useMarkLayout(view, marks, fontSize);
+/**
+ * The marks over a picture view, following its size and zoom. With `onNumbered(isNumbered)` they may
+ * show their rows' numbers in the place of captions.
+ */
+export function ViewArrows({ view, marks, fontSize, onNumbered }) {
+  const layout = useMarkLayout(view, marks, fontSize, Boolean(onNumbered));
+  const isNumbered = Boolean(layout?.laidOut.some(({ caption }) => caption?.isNumber));
+  useEffect(() => void onNumbered?.(isNumbered), [onNumbered, isNumbered]);
   return layout && <ArrowLayer {...layout} />;
 }

@@ -1,15 +1,18 @@
 import { useMemo } from "react";
 import { DECIMAL_MARK } from "@/device/locale";
 import { marksOf } from "@/rules/arrows/marks";
+import { useView } from "@/stores/useViewStore";
 
-/** A stored photo's marks in one of the unit views. Those of the measurement `activeId` stand out. */
-export const useItemMarks = ({ measurements }, { arrows }, unitView, activeId) =>
-  useMemo(
+/** A stored photo's marks. Those of the measurement `activeId` stand out. */
+export function useItemMarks({ measurements }, { arrows }, activeId) {
+  const view = useView();
+  return useMemo(
     () =>
       marksOf(arrows, measurements, {
-        view: unitView,
+        view,
         decimalMark: DECIMAL_MARK,
         isActive: ({ measurementId }) => measurementId === activeId,
       }),
-    [arrows, measurements, unitView, activeId],
+    [arrows, measurements, view, activeId],
   );
+}

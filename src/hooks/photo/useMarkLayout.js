@@ -5,16 +5,17 @@ import { layOutMarks } from "@/rules/arrows/layout";
 
 // Beyond this, captions would hide the picture. The measurements are also listed as text.
 const LARGEST_FONT_SCALE = 1.5;
-// In a lower box, as on Detail, larger captions would be pushed onto other arrows.
+// In a lower box, as on Detail, larger captions would find no room.
 const SCALED_FROM = 250;
 
 /** The marks as they lie in a picture view, for ArrowDrawing. Null until the picture has loaded. */
-export function useMarkLayout(view, marks, baseFontSize) {
+export function useMarkLayout(view, marks, baseFontSize, mayNumber) {
   const { box, rect } = useStore(view);
   const largest = box?.height >= SCALED_FROM ? LARGEST_FONT_SCALE : 1;
   const fontSize = baseFontSize * Math.min(useWindowDimensions().fontScale, largest);
   return useMemo(
-    () => rect && { box, fontSize, laidOut: layOutMarks(marks, { rect, box, fontSize }) },
-    [marks, rect, box, fontSize],
+    () =>
+      rect && { box, fontSize, laidOut: layOutMarks(marks, { rect, box, fontSize, mayNumber }) },
+    [marks, rect, box, fontSize, mayNumber],
   );
 }

@@ -38,6 +38,19 @@ export function sharedPart(a, b) {
   return { x, y, width, height };
 }
 
+export const areaOf = ({ width, height }) => width * height;
+
+/** How much of a rectangle some others cover, which are apart. */
+export const shareCovered = (rect, covers) =>
+  covers.reduce((sum, cover) => sum + areaOf(sharedPart(rect, cover)), 0) / areaOf(rect);
+
+const sideOf = ([x, y], [[x1, y1], [x2, y2]]) =>
+  Math.sign((x2 - x1) * (y - y1) - (y2 - y1) * (x - x1));
+const straddles = ([from, to], line) => sideOf(from, line) * sideOf(to, line) < 0;
+
+/** Whether two lines, each as its ends, cross. */
+export const cross = (a, b) => straddles(a, b) && straddles(b, a);
+
 /** Where a picture lies in a box: as large as fits, centred, then zoomed about the box's centre. */
 export function pictureRect(picture, box, { scale, translateX, translateY } = NO_ZOOM) {
   const factor = Math.min(box.width / picture.width, box.height / picture.height) * scale;

@@ -5,6 +5,7 @@
  * @property {string} measurementId
  * @property {[number, number]} from
  * @property {[number, number]} to
+ * @property {number} rowNumber Its measurement's, from 1.
  * @property {string} label
  * @property {string} value With its unit. Empty while the editor cannot read it.
  * @property {boolean} isActive Picked out from the others.
@@ -21,7 +22,13 @@ export const marksOf = (arrows, measurements, { view, decimalMark, isActive }) =
     const measurement = measurements.find(({ id }) => id === arrow.measurementId);
     if (!measurement) return [];
     const value = measurement.value ? measurementText(measurement, view, decimalMark) : "";
-    const mark = { ...arrow, index, label: measurement.label, value };
+    const mark = {
+      ...arrow,
+      index,
+      rowNumber: measurements.indexOf(measurement) + 1,
+      label: measurement.label,
+      value,
+    };
     return [{ ...mark, isActive: Boolean(isActive?.(mark)) }];
   });
 

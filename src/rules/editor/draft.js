@@ -5,6 +5,7 @@ import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
 import { showValue } from "@/rules/conversion";
 import { isLength } from "@/rules/lengths";
+import { RADIUS_UNIT, showRadius } from "@/rules/nearby/radius";
 import { FIELDS, PHOTO_LIST } from "@/rules/schemas";
 import { fitsLength } from "@/rules/text";
 
@@ -17,6 +18,7 @@ import { fitsLength } from "@/rules/text";
  * @property {{ label: string, unit?: string } | null} template The field that it was made from.
  * @property {string | null} [axis]
  * @property {string} [markedAs] The label for which that axis was decided.
+ * @property {{ value: number, unit: string }} [former] What it held before another unit was picked for it.
  */
 
 /**
@@ -25,22 +27,30 @@ import { fitsLength } from "@/rules/text";
  * @property {string} itemId
  * @property {string} name
  * @property {string} categoryId
+ * @property {string} group
  * @property {string} notes
  * @property {"space" | "doorway" | null} fitAs
  * @property {import("@/rules/item").Photo[]} photos
  * @property {DraftRow[]} rows
- * @property {{ latitude: number, longitude: number, label: string, radius: string } | null} place
+ * @property {{ latitude: number, longitude: number, label: string, radius: string, unit: "m" | "ft" } | null} place
  */
 
 const STORED_DRAFT = v.looseObject({
   itemId: v.pipe(v.string(), v.uuid()),
   name: v.string(),
   categoryId: v.string(),
+  group: v.optional(v.string(), ""),
   notes: v.string(),
   fitAs: v.nullish(v.string(), null),
   photos: PHOTO_LIST,
   rows: v.array(
-    v.looseObject({ id: v.string(), label: v.string(), text: v.string(), unit: FIELDS.unit }),
+    v.looseObject({
+      id: v.string(),
+      label: v.string(),
+      text: v.string(),
+      unit: FIELDS.unit,
+      former: v.optional(v.object({ value: FIELDS.value, unit: FIELDS.unit })),
+    }),
   ),
   place: v.nullable(
     v.object({
@@ -48,6 +58,7 @@ const STORED_DRAFT = v.looseObject({
       longitude: v.number(),
       label: v.string(),
       radius: v.string(),
+      unit: v.optional(v.picklist(["m", "ft"]), "m"),
     }),
   ),
 });
@@ -63,6 +74,7 @@ export const blankDraft = (itemId) => ({
   itemId,
   name: "",
   categoryId: OTHER_CATEGORY_ID,
+  group: "",
   notes: "",
   fitAs: null,
   photos: [],
@@ -70,18 +82,20 @@ export const blankDraft = (itemId) => ({
   place: null,
 });
 
-export const draftPlace = ({ latitude, longitude, label, radiusMeters }) => ({
+export const draftPlace = ({ latitude, longitude, label, radiusMeters }, unitSystem) => ({
   latitude,
   longitude,
   label: label ?? "",
-  radius: String(radiusMeters),
+  radius: showRadius(radiusMeters, RADIUS_UNIT[unitSystem]),
+  unit: RADIUS_UNIT[unitSystem],
 });
 
 /** @returns {Draft} */
-export const draftOfItem = (item, decimalMark) => ({
+export const draftOfItem = (item, decimalMark, unitSystem) => ({
   itemId: item.id,
   name: item.name,
   categoryId: item.categoryId,
+  group: item.group ?? "",
   notes: item.notes,
   fitAs: item.fitAs,
   photos: item.photos,
@@ -94,7 +108,7 @@ export const draftOfItem = (item, decimalMark) => ({
     axis,
     markedAs: item.fitAs && isLength({ unit }) ? label : undefined,
   })),
-  place: item.place && draftPlace(item.place),
+  place: item.place && draftPlace(item.place, unitSystem),
 });
 
 /** A draft for a new item like this one, with ids of its own. It shares the photos' files. */

@@ -1,26 +1,20 @@
-import { DEFAULT_RADIUS } from "@/constants/limits";
 import { TEXT_UNIT } from "@/constants/units";
 import { rowFieldKey, startFormCheck } from "@/rules/editor/formCheck";
 import { decidedAxis, isUnusedRow } from "@/rules/editor/rows";
-import { tokensOf } from "@/rules/reading/tokens";
+import { readRadius } from "@/rules/nearby/radius";
 import { readTypedValue } from "@/rules/reading/typedValue";
 import { applySchema, FIELDS } from "@/rules/schemas";
-
-/** Whole metres, or 0 if unreadable. A radius is at least 50, so "1,000" has only one reading. */
-export function readRadius(typed) {
-  const text = tokensOf(typed)
-    .map((token) => token.text)
-    .join(" ");
-  if (text === "") return DEFAULT_RADIUS;
-  const digits = /^(\d[., ]\d{3}|\d+)(?: m)?$/.exec(text)?.[1] ?? "";
-  return Number(digits.replace(/\D/, ""));
-}
 
 /** A row's `{ value, unit }`, or its `{ problem }`. */
 export const readRowValue = ({ text, unit }, decimalMark) =>
   unit === TEXT_UNIT
     ? { ...applySchema(FIELDS.textValue, text), unit }
     : readTypedValue(text, unit, decimalMark);
+
+function checkRadius({ radius, unit }) {
+  const read = applySchema(FIELDS.radius, readRadius(radius, unit));
+  return read.problem && unit === "ft" ? { problem: "badRadiusInFeet" } : read;
+}
 
 /** Checks a draft. With no `problems`, `content` is what to save and `dropped` counts unused rows. */
 export function readDraft(draft, decimalMark) {
@@ -38,6 +32,7 @@ export function readDraft(draft, decimalMark) {
     id: itemId,
     name,
     categoryId,
+    group: field("group", FIELDS.group, draft.group),
     notes: field("notes", FIELDS.notes, draft.notes),
     fitAs,
     measurements,
@@ -46,7 +41,7 @@ export function readDraft(draft, decimalMark) {
       latitude: place.latitude,
       longitude: place.longitude,
       label: field("placeLabel", FIELDS.placeLabel, place.label),
-      radiusMeters: field("radius", FIELDS.radius, readRadius(place.radius)),
+      radiusMeters: take("radius", checkRadius(place)).value,
     },
   };
   return { problems, content, dropped: draft.rows.length - measurements.length };

@@ -1,3 +1,4 @@
+import { READY_MADE } from "@/constants/categories";
 import { t } from "@/constants/strings";
 import { SYSTEM_UNIT, TEXT_UNIT } from "@/constants/units";
 
@@ -11,26 +12,28 @@ const SHOE_SCALE = {
   imperial: "US",
 };
 
-/** Custom categories that one tap creates, each as `{ name, icon, templateFields }`. */
+/** The ready-made categories. Each has an id that no stored one has, until an item is saved in it. */
 export function readyMadeCategories(unitSystem, region) {
   const length = SYSTEM_UNIT[unitSystem];
-  const category = (key, icon, fields) => ({
-    name: t(`categoryNames.${key}`),
-    icon,
+  const category = (kind, fields) => ({
+    id: `…${kind}`,
+    kind,
+    name: t(`categoryNames.${kind}`),
+    icon: READY_MADE[kind].icon,
     templateFields: Object.entries(fields).map(([field, unit]) => ({
       label: t(`fields.${field}`),
       unit,
     })),
   });
   return [
-    category("window", "window-closed-variant", {
+    category("window", {
       width: length,
       height: length,
       recessDepth: length,
       aboveFloor: length,
     }),
-    category("doorway", "door", { width: length, height: length }),
-    category("person", "account-outline", {
+    category("doorway", { width: length, height: length }),
+    category("person", {
       top: TEXT_UNIT,
       trousers: TEXT_UNIT,
       shoes: SHOE_SCALE[region] ?? SHOE_SCALE[unitSystem],

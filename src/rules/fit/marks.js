@@ -1,5 +1,5 @@
 // Which side each row of a marked item limits. What a label says for certain is done, and the rest is asked.
-import { ROOM_CATEGORY_ID } from "@/constants/fit";
+import { ROOM_CATEGORY_ID } from "@/constants/categories";
 import { AXES, UNSURE } from "@/constants/marks";
 import { t } from "@/constants/strings";
 import { isLength } from "@/rules/lengths";

@@ -1,4 +1,4 @@
-import { ROOM_CATEGORY_ID } from "@/constants/fit";
+import { ROOM_CATEGORY_ID } from "@/constants/categories";
 import { AXES } from "@/constants/marks";
 import { axesOf, uncountedRows, unsureRows } from "@/rules/fit/marks";
 import { exactLength, isLength } from "@/rules/lengths";

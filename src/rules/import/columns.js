@@ -18,6 +18,7 @@ export const ROLES = [
   "name",
   "measurement",
   "category",
+  "group",
   "notes",
   "label",
   "value",

@@ -1,7 +1,7 @@
 // Which item each line of a table belongs to.
-import { unguarded } from "@/rules/cellGuard";
 import { nameProblem } from "@/rules/import/findings";
 import { foldText } from "@/rules/search/results";
+import { unguarded } from "@/rules/send/cellGuard";
 
 /**
  * @typedef {object} TableItem

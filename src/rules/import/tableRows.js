@@ -1,10 +1,10 @@
 // Reads a table of either shape: a line an item, or a line a measurement.
 import { t } from "@/constants/strings";
-import { unguarded } from "@/rules/cellGuard";
 import { extendItem, labelProblem } from "@/rules/import/findings";
 import { isFilled, lineCounter } from "@/rules/import/table";
 import { itemFinder } from "@/rules/import/tableItems";
 import { valueColumns } from "@/rules/import/valueColumns";
+import { unguarded } from "@/rules/send/cellGuard";
 
 const SUM = /^(?:(?:grand |sub)?totals?|sum|summe|gesamt|合計):?$/i;
 const SAMPLE_ROWS = 30;
@@ -53,7 +53,8 @@ export function readTableRows(table, columns, choices, { hasLostLetters, finding
   const { rows, first, header, delimiter } = table;
   const indexesOf = (role) => columns.flatMap((each) => (each.role === role ? each.index : []));
   // A missing column is read past the end of the row.
-  const [numberAt, nameAt, categoryAt, labelAt, unitAt] = [
+  const [groupAt, numberAt, nameAt, categoryAt, labelAt, unitAt] = [
+    "group",
     "number",
     "name",
     "category",
@@ -78,6 +79,7 @@ export function readTableRows(table, columns, choices, { hasLostLetters, finding
     if (nameCell === header[nameAt] && row.join() === header.join()) return;
     const known = itemOf(row[numberAt] ?? "", nameCell, row[categoryAt] ?? "");
     const { item } = known;
+    if (row[groupAt]) item.group = unguarded(row[groupAt]);
     const misshapen = (isSuspect || row.length > width) && shapeProblem(row, at);
     if (misshapen) return row.some(isFilled) && refuse(row, at, misshapen);
     if (!labelCell && !item.category && SUM.test(item.name)) return refuse(row, at, "sumLine");

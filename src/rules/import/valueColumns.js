@@ -1,12 +1,12 @@
 // Reads the values of a table's line. Sheets repeat their labels, units and values, so each is read once.
 import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
-import { unguarded } from "@/rules/cellGuard";
 import { markIn } from "@/rules/import/decimalMarks";
 import { labelProblem } from "@/rules/import/findings";
 import { isKnownLabel, readHeading, unitOf } from "@/rules/import/headings";
 import { asText, cellReader, tokensOfCell } from "@/rules/import/values";
 import { labelKindNamed } from "@/rules/reading/phrases";
+import { unguarded } from "@/rules/send/cellGuard";
 import { CSV_COLUMNS, CSV_DELIMITERS } from "@/rules/send/csv";
 
 const NO_VALUE = /^(?:[-–—?:]*|n\/?a)$/i;
@@ -21,7 +21,7 @@ function remembering(read) {
 
 function decimalMarkOf({ rows, first, delimiter }, columns, { index }) {
   // The app's own export has no thousands marks, and its separator tells its decimal mark.
-  const isExport = columns.map(({ role }) => role).join() === CSV_COLUMNS.join();
+  const isExport = CSV_COLUMNS.slice(0, -1).every((role, at) => columns[at]?.role === role);
   const own =
     isExport && Object.keys(CSV_DELIMITERS).find((mark) => CSV_DELIMITERS[mark] === delimiter);
   const unitAt = columns.find(({ role }) => role === "unit")?.index;

@@ -12,8 +12,8 @@ const ROLE_WORDS = {
     "bezeichnung|gegenstand|objekt|artikel|eintrag|produkt|titel|was|fiche|ficha|objet|élément|produit|titre|" +
     "désignation|artículo|objeto|elemento|producto|título|名称|品名|商品名|アイテム|アイテム名|品目",
   category:
-    "Category|Kategorie|Catégorie|Categoría|カテゴリ|カテゴリー|type|kind|group|typ|art|gruppe|" +
-    "groupe|tipo|grupo|分類|種類",
+    "Category|Kategorie|Catégorie|Categoría|カテゴリ|カテゴリー|type|kind|typ|art|tipo|分類|種類",
+  group: "Group|Gruppe|Groupe|Grupo|グループ",
   label:
     "Label|Beschriftung|Libellé|Etiqueta|ラベル|measurement|measure|dimension|field|maß|messung|" +
     "feld|mesure|étiquette|intitulé|champ|medida|dimensión|campo|項目|項目名|測定項目|部位",

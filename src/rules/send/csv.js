@@ -1,10 +1,19 @@
 import Papa from "papaparse";
 import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
-import { guarded } from "@/rules/cellGuard";
 import { showNumber } from "@/rules/numbers";
+import { guarded } from "@/rules/send/cellGuard";
 
-export const CSV_COLUMNS = ["number", "name", "category", "label", "value", "unit", "notes"];
+export const CSV_COLUMNS = [
+  "number",
+  "name",
+  "category",
+  "label",
+  "value",
+  "unit",
+  "notes",
+  "group",
+];
 /** By decimal mark, as spreadsheets expect. */
 export const CSV_DELIMITERS = { ".": ",", ",": ";" };
 
@@ -20,7 +29,7 @@ function linesOf(rows, decimalMark) {
 export const csvHeader = (decimalMark) =>
   `\ufeff${linesOf([CSV_COLUMNS.map((role) => t(`import.roles.${role}`))], decimalMark)}`;
 
-function rowsOf({ name, categoryName, measurements, notes }, number, decimalMark) {
+function rowsOf({ name, categoryName, measurements, notes, group }, number, decimalMark) {
   const item = [String(number), guarded(name), guarded(categoryName)];
   const cells = measurements.map(({ label, value, unit }) => [
     guarded(label),
@@ -31,6 +40,7 @@ function rowsOf({ name, categoryName, measurements, notes }, number, decimalMark
     ...item,
     ...measurement,
     at === 0 ? guarded(notes) : "",
+    guarded(group ?? ""),
   ]);
 }
 

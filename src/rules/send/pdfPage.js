@@ -4,6 +4,7 @@ import { t } from "@/constants/strings";
 import { marksOf } from "@/rules/arrows/marks";
 import { measurementText, showMeasurement } from "@/rules/conversion";
 import { isoDay, showDay } from "@/rules/dates";
+import { groupsOf, inGroup } from "@/rules/groups";
 import { markup, sourceOf } from "@/rules/send/markup";
 import { PAGE_MARGIN } from "@/rules/send/paper";
 import { pdfPhoto } from "@/rules/send/pdfPhoto";
@@ -19,9 +20,11 @@ const stylesFor = (paper) => markup`
   body { margin: 0; font: 11pt/1.25 -apple-system, Roboto, Arial, sans-serif; color: ${text};
     overflow-wrap: anywhere; -webkit-text-size-adjust: none; }
   h1 { font-size: 18pt; margin: 0; }
-  h2 { font-size: 14pt; margin: 0; }
+  h2 { font-size: 16pt; margin: 0 0 8pt; }
+  h3 { font-size: 13pt; margin: 0; padding-top: 8pt; border-top: 1.5pt solid ${text}; }
   p { margin: 0; }
-  section { margin-top: 16pt; padding-top: 8pt; border-top: 1.5pt solid ${text}; }
+  section { margin-top: 16pt; }
+  section.opening { margin-top: 28pt; }
   .whole, tr, figure { break-inside: avoid; page-break-inside: avoid; }
   .quiet { color: ${muted}; font-size: 9.5pt; }
   .notes { margin-top: 8pt; white-space: pre-wrap; }
@@ -34,7 +37,7 @@ const stylesFor = (paper) => markup`
   figure { position: relative; display: inline-block; margin: 8pt 6pt 14pt 0; vertical-align: top; }
   figcaption { position: absolute; top: 100%; width: 100%; overflow: hidden; white-space: nowrap; text-overflow: ellipsis; }
   img, svg { position: absolute; top: 0; left: 0; width: 100%; height: 100%; }
-  text { fill: ${text}; text-anchor: middle; dominant-baseline: central; }
+  text { fill: ${text}; text-anchor: middle; }
 `;
 
 // A converted value is rounded, so the entered one stands beside it.
@@ -51,13 +54,21 @@ function rowOf(row, { view, decimalMark }) {
   </tr>`;
 }
 
+/** The items without a group, then each group's, whose first has its `heading`. */
+export function underHeadings(items) {
+  const headed = ({ id, name }) =>
+    inGroup(items, id).map((item, at) => (at === 0 ? { ...item, heading: name } : item));
+  return [...items.filter(({ group }) => !group), ...groupsOf(items).flatMap(headed)];
+}
+
 /** An item with its `categoryName`. Each of `photos` has its `picture` and `arrows`. */
-export function pdfSection({ name, categoryName, measurements, notes }, photos, shown) {
-  const words = [name, notes, ...measurements.map(({ label }) => label)].join("");
+export function pdfSection({ name, heading, categoryName, measurements, notes }, photos, shown) {
+  const words = [name, heading, notes, ...measurements.map(({ label }) => label)].join("");
   const isShort = photos.length <= SHORT_ITEM.photos && notes.length <= SHORT_ITEM.notes;
-  return markup`<section${isShort && markup` class="whole"`}${KANA.test(words) && markup` lang="ja"`}>
+  return markup`<section class="${isShort && "whole"} ${heading && "opening"}"${KANA.test(words) && markup` lang="ja"`}>
     <div class="whole">
-      <h2><bdi>${name}</bdi></h2>
+      ${heading && markup`<h2><bdi>${heading}</bdi></h2>`}
+      <h3><bdi>${name}</bdi></h3>
       <p class="quiet"><bdi>${categoryName}</bdi></p>
       <table>${measurements.map((row) => rowOf(row, shown))}</table>
     </div>

@@ -1,6 +1,6 @@
 // A photo for the PDF's page, with its arrows laid out as in a shared picture.
 import { PICTURE_COLORS } from "@/constants/colors";
-import { CAPTION } from "@/rules/arrows/captionSize";
+import { captionLines } from "@/rules/arrows/captionSize";
 import { centreOf } from "@/rules/arrows/geometry";
 import { arrowOutline } from "@/rules/arrows/outline";
 import { planSharedPicture } from "@/rules/arrows/sharedPicture";
@@ -21,14 +21,11 @@ const arrow = ({ from, to }) =>
   markup`<polygon points="${arrowOutline(from, to).join(" ")}" fill="${ink}" stroke="${edge}"/>`;
 
 // Dark on white, which a printer without colour keeps readable.
-function captionOf({ label, value, ...rect }, fontSize) {
-  const [x, middle] = centreOf(rect);
-  const labelSize = label ? fontSize * CAPTION.label : 0;
-  return markup`<rect x="${rect.x}" y="${rect.y}" width="${rect.width}" height="${rect.height}"
-      rx="4" fill="${ground}" stroke="${edge}"/>
-    <text x="${x}" y="${middle - (fontSize * CAPTION.line) / 2}" font-size="${labelSize}">${label}</text>
-    <text x="${x}" y="${middle + (labelSize * CAPTION.line) / 2}" font-size="${fontSize}"
-      font-weight="700">${value}</text>`;
+function captionOf(caption, fontSize) {
+  const lineOf = ({ text, size, x, y, isValue }) =>
+    markup`<text x="${x}" y="${y}" font-size="${size}" font-weight="${isValue ? 700 : 400}">${text}</text>`;
+  return markup`<rect x="${caption.x}" y="${caption.y}" width="${caption.width}" height="${caption.height}"
+      rx="4" fill="${ground}" stroke="${edge}"/>${captionLines(caption, fontSize).map(lineOf)}`;
 }
 
 function drawing(picture, marks) {

@@ -1,13 +1,14 @@
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { newId } from "@/device/ids";
-import { selectCustomCategories } from "@/repositories/categories";
+import { deleteEmptyCategoryRows, selectCustomCategories } from "@/repositories/categories";
 import { withDatabase } from "@/repositories/database";
 import { selectItems } from "@/repositories/items";
-import { deleteEmptyCategoryRows, deleteUneditedRows } from "@/repositories/itemSets";
 import { upsertRows } from "@/repositories/rows";
 import { indexCategories } from "@/rules/categories";
 import { categoryFinder, sameItemKey, unknownCategories } from "@/rules/import/collection";
-import { addItems, deleteWithPhotos } from "@/services/items";
+import { idsOf } from "@/rules/item";
+import { deleteChosen, forGood } from "@/services/deleting";
+import { addItems } from "@/services/items";
 import { editCollection } from "@/services/writeGate";
 
 const selectItemKeys = async (db) => new Set((await selectItems(db, "true")).map(sameItemKey));
@@ -50,13 +51,13 @@ export const addImport = (found, { createsCategories } = {}) =>
 
 /** Removes what `addImport` gave, unless it was edited since. Gives the `ids` and the `custom` left. */
 export async function takeBackImport({ items, created }) {
-  const idsOf = (records) => records.map(({ id }) => id);
   let custom;
-  const ids = await deleteWithPhotos(async (db) => {
-    const deleted = await deleteUneditedRows(db, idsOf(items), items[0].updatedAt);
-    await deleteEmptyCategoryRows(db, idsOf(created));
-    custom = await selectCustomCategories(db);
-    return deleted;
+  const deletion = await deleteChosen(() => idsOf(items), {
+    spares: ({ updatedAt }) => updatedAt !== items[0].updatedAt,
+    async last(db) {
+      await deleteEmptyCategoryRows(db, idsOf(created));
+      custom = await selectCustomCategories(db);
+    },
   });
-  return { ids, custom };
+  return { ids: await forGood(deletion), custom };
 }

@@ -8,7 +8,7 @@ import { printPage } from "@/device/printing";
 import { nowAsText } from "@/rules/dates";
 import { failureCode } from "@/rules/errors";
 import { paperOf } from "@/rules/send/paper";
-import { pdfPage, pdfSection } from "@/rules/send/pdfPage";
+import { pdfPage, pdfSection, underHeadings } from "@/rules/send/pdfPage";
 import { passCheckpoint } from "@/services/job";
 import { overLimit, readChosenItems } from "@/services/send/chosenItems";
 import { sendFile } from "@/services/send/outgoingFile";
@@ -74,7 +74,7 @@ export async function sendAsPdf(ids, view, job = {}) {
   await readChosenItems(ids, job, (some) => items.push(...some));
   const photoCount = items.reduce((sum, { photos }) => sum + photos.length, 0);
   if (photoCount > TRANSFER_LIMITS.pdfPhotos) throw overLimit("pdfTooManyPhotos");
-  const { page, paper, missingPhotos } = await layOut(items, photoCount, view, job);
+  const { page, paper, missingPhotos } = await layOut(underHeadings(items), photoCount, view, job);
   if (bytesOf(page) > MOST_BYTES) throw overLimit("pdfTooLarge");
   await passCheckpoint(job, "printing", 1);
   await sendFile("pdf", job, (name) => printPage(page, paper, name, job.signal));

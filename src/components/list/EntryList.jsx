@@ -1,0 +1,68 @@
+import { useNavigation } from "@react-navigation/native";
+import { FlashList } from "@shopify/flash-list";
+import { useCallback } from "react";
+import { StyleSheet } from "react-native";
+import { openDetail } from "@/actions/items";
+import { CategoryHeader } from "@/components/list/CategoryHeader";
+import { ItemRow } from "@/components/list/ItemRow";
+import { MoreMatchesRow } from "@/components/list/MoreMatchesRow";
+import { SIZE, SPACE } from "@/constants/sizes";
+
+export const LIST_BEHAVIOUR = {
+  drawDistance: SIZE.listRow * 2,
+  // A screenful in one layout pass, where FlashList would take five.
+  overrideProps: { initialDrawBatchSize: 10 },
+  // Left on, FlashList holds the first visible row in place and a new item lands out of sight.
+  maintainVisibleContentPosition: { disabled: true },
+  keyboardShouldPersistTaps: "handled",
+  keyboardDismissMode: "on-drag",
+};
+
+// A category can head both results and more matches.
+const keyOf = (row, index) => (row.headerOf ? `${row.id} ${index}` : row.id);
+const typeOf = (row) => (row.headerOf && "header") || (row.moreCount && "more") || "item";
+const endsCard = (neighbour) => !neighbour || typeOf(neighbour) !== "item";
+
+/**
+ * Rows of entries and their headers. `noteOf(id)` adds a word to a row, such as its distance, and
+ * `lineOf(entry, index)` a line. A tap opens Detail, unless there is an `onOpen(id)`.
+ * With `checkedIds` the rows are check boxes. `onHold(id)` takes a long press.
+ */
+export function EntryList({ rows, noteOf, lineOf, checkedIds, onOpen, onHold, ...props }) {
+  const navigation = useNavigation();
+  const showDetail = useCallback((id) => openDetail(navigation, id), [navigation]);
+  const renderItem = useCallback(
+    ({ item, index }) => {
+      if (item.headerOf) return <CategoryHeader categoryId={item.headerOf} />;
+      if (item.moreCount) return <MoreMatchesRow count={item.moreCount} onOpen={item.onOpen} />;
+      return (
+        <ItemRow
+          entry={item}
+          note={noteOf?.(item.id)}
+          line={lineOf?.(item, index)}
+          isFirst={endsCard(rows[index - 1])}
+          isLast={endsCard(rows[index + 1])}
+          isChecked={checkedIds?.has(item.id)}
+          onHold={onHold}
+          onOpen={onOpen ?? showDetail}
+        />
+      );
+    },
+    [rows, noteOf, lineOf, checkedIds, onOpen, onHold, showDetail],
+  );
+  return (
+    <FlashList
+      data={rows}
+      renderItem={renderItem}
+      keyExtractor={keyOf}
+      getItemType={typeOf}
+      {...LIST_BEHAVIOUR}
+      contentContainerStyle={styles.content}
+      {...props}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  content: { paddingHorizontal: SPACE.list, paddingBottom: SPACE.small },
+});
