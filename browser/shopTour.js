@@ -1,6 +1,6 @@
 // The tour's stops for the fit check, sending and importing.
 const LIST = [
-  "Front door: W 76 x H 198 cm",
+  "Back door: W 76 x H 198 cm",
   "Desk nook: 120 x 60 x 230 cm, by the socket",
   "Bedroom window: W 118,5 x H 140",
   "ask about delivery",
@@ -29,39 +29,57 @@ async function tourImport(user, stop) {
   await stop("imported");
 }
 
-async function mark(user, name, kind, stop) {
-  await user.open(name);
-  await user.pick(kind);
-  await stop?.("marking");
-  await user.tap("Use these sizes");
-  await user.rows().first().waitFor();
-}
-
 /** From the list, and back. */
 async function tourFit(user, stop) {
   await user.tap("Will it fit?");
   await user.field("Product size").waitFor();
   await stop("fit-empty");
   await user.tap("Choose spaces");
-  await mark(user, "Desk nook", "Space");
-  await mark(user, "Front door", "Doorway");
-  await mark(user, "Hall alcove", "Space", stop);
+  await user.pickIn("Mark of Desk nook", "Space");
+  await user.pickIn("Mark of Back door", "Doorway");
+  await user.open("Hall alcove");
+  await user.pick("Space");
+  await user.tap("Room to keep free");
+  await user.field("Keep free in height").fill("5");
+  await stop("marking");
+  await user.tap("Use these sizes");
+  await user.rows().first().waitFor();
   await stop("spaces");
   await user.tap("Back");
   await user.field("Product size").fill("80 x 28 x 202 x 5");
   await stop("fit-unread");
-  await user.field("Product size").fill("93 x 39 x 202");
+  await user.field("Product size").fill("140 x 250");
+  await stop("fit-pair");
+  await user.field("Product size").fill("Bookcase 95 x 39 x 202");
   await stop("fit-keys");
   await user.field("Product size").blur();
   await stop("fit");
-  await user.openAnswer("Desk nook");
+  await user.tap("Correct the size");
+  await stop("fit-sides");
+  await user.openAnswer("Hall alcove");
   await user.text("From above").waitFor();
   await stop("fit-drawing");
+  await user.tap("Back");
+  await user.tap("Clear size");
+  await user.button("Clear recent sizes").waitFor();
+  await stop("fit-recent");
+  await user.tap("Back");
+  await user.field("Search").fill("sofa");
+  await user.open("Living room sofa");
+  await user.tap("Check fit");
+  await user.button("Show the rest").waitFor();
+  await stop("fit-thing");
   await user.tap("Back");
   await user.tap("Back");
   await user.field("Search").fill("socket");
   await user.text("More matches").waitFor();
   await stop("more-matches");
+  await user.open("Desk nook");
+  await user.tap("Check fit");
+  await user.text("The way in").waitFor();
+  await stop("fit-space");
+  await user.tap("Back");
+  await user.tap("Back");
   await user.tap("Clear search");
 }
 

@@ -20,7 +20,11 @@ function userOf(page, language = "en") {
     measurements: () => page.getByTestId("measurement-row"),
     tap: (name) => button(name).click(),
     tab: (name) => named("tab")(name).click(),
-    open: (name) => user.rows().filter({ hasText: name }).click(),
+    async open(name) {
+      const row = user.rows().filter({ hasText: name });
+      await row.click();
+      await row.waitFor({ state: "hidden" });
+    },
     tick: (name) => page.getByRole("checkbox").filter({ hasText: name }).click(),
     /** A dialog's button, where the screen beneath has one of the same name. */
     confirm: (name) =>
@@ -31,6 +35,10 @@ function userOf(page, language = "en") {
     openAnswer: (name) => page.getByTestId("fit-row").filter({ hasText: name }).click(),
     pick: (name) => named("radio")(name).click(),
 
+    pickIn: (group, name) =>
+      named("radiogroup")(group)
+        .getByRole("radio", { name: said(name), exact: true })
+        .click(),
     async choose(control, choice) {
       await user.tap(control);
       await user.pick(choice);

@@ -1,4 +1,4 @@
-const { markedBackup } = require("../tests/support/markedData");
+const { flatBackup, markedBackup } = require("../tests/support/markedData");
 const { expect, test } = require("./support/test");
 
 test("from a cold launch, one tap and the label give all four answers without scrolling", async ({
@@ -28,5 +28,19 @@ test("the keys type at the caret and keep the focus", async ({ user, page }) => 
     else await page.getByTestId("key-bar").getByRole("button", { name: typed }).click();
   }
   await expect(user.field("Product size")).toHaveValue("59.5×60×180 cm");
-  await expect(page.getByTestId("fit-row")).toContainText("Fits");
+  await expect(page.getByTestId("fit-row").first()).toContainText("Fits");
+});
+
+test("a saved sofa's answer, with the door that stops it, is two taps away and in view", async ({
+  user,
+  page,
+}) => {
+  await user.startWith(flatBackup());
+  await user.open("Sofa");
+  await user.tap("Check fit");
+  await expect(user.text("Lounge door, 7 cm too narrow, unless it comes apart")).toBeInViewport({
+    ratio: 1,
+  });
+  await expect(page.getByTestId("fit-row")).toHaveCount(5);
+  await expect(user.button("Choose spaces")).toBeInViewport({ ratio: 1 });
 });

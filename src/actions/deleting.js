@@ -1,13 +1,13 @@
 import { withLateProgress } from "@/actions/job";
 import { LIMITS } from "@/constants/limits";
-import { listed, t } from "@/constants/strings";
-import { entryOfItem } from "@/rules/entries";
+import { someNames, t } from "@/constants/strings";
 import { describeFailure, failureCode } from "@/rules/errors";
 import { idsOf } from "@/rules/item";
 import { deleteItems, undoDeletion } from "@/services/deleting";
 import { askUser, tellFailure, tellUser } from "@/stores/useFeedbackStore";
-import { showEntries, showWithoutItems } from "@/stores/useItemStore";
+import { showChangedItems, showWithoutItems } from "@/stores/useItemStore";
 
+// A selection may reach past what the list shows, so the question names it.
 const NAMED = 5;
 
 async function takeBack(deletion) {
@@ -15,8 +15,8 @@ async function takeBack(deletion) {
     const items = await withLateProgress("undoing", (onProgress) =>
       undoDeletion(deletion, onProgress),
     );
-    showEntries(items.map(entryOfItem));
-    tellUser(t("deleting.undone", { count: items.length }));
+    showChangedItems(items);
+    tellUser(t("deleting.undone", { count: deletion.items.length }));
     await deletion.release();
   } catch (error) {
     const isFull = failureCode(error) === "needsPremium";
@@ -34,21 +34,13 @@ const offerUndo = (text, deletion) =>
     onLapse: deletion.release,
   });
 
-// A selection may reach past what the list shows, so the question names it.
-function namesOf(entries) {
-  const names = listed(entries.slice(0, NAMED).map(({ name }) => name));
-  return entries.length > NAMED
-    ? t("deleting.andMore", { names, count: entries.length - NAMED })
-    : names;
-}
-
 /** Asks, deletes the entries' items and offers Undo. `onDeleted()` comes just before the offer. */
 export async function confirmAndDelete(entries, onDeleted) {
   const count = entries.length;
   const isSure = await askUser({
     icon: "trash-can-outline",
     title: t("deleting.title", { count }),
-    lines: [t("deleting.text", { count, names: namesOf(entries) })],
+    lines: [t("deleting.text", { count, names: someNames(entries, NAMED) })],
     yes: t("common.delete"),
     isDanger: true,
   });

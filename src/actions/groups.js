@@ -14,7 +14,7 @@ import {
 import {
   clearSearch,
   filterByGroup,
-  showEntries,
+  showChangedItems,
   useItemStore,
   wholeList,
 } from "@/stores/useItemStore";
@@ -31,7 +31,7 @@ async function regroup(entries, name, { isRenaming, storeChanges } = {}) {
     const moved = await withLateProgress("moving", (onProgress) =>
       moveToGroup(idsOf(entries), name, { isRenaming, onProgress }),
     );
-    showEntries(moved, storeChanges);
+    showChangedItems(moved, storeChanges);
     return true;
   } catch (error) {
     tellFailure(error, "changeFailed");

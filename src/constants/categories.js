@@ -23,6 +23,7 @@ export const READY_MADE = {
   person: { icon: "account-outline", names: ["person", "persona", "personne", "家族"] },
 };
 
+export const FURNITURE_CATEGORY_ID = "furniture";
 export const ROOM_CATEGORY_ID = "room";
 export const OTHER_CATEGORY_ID = "other";
 export const CUSTOM_CATEGORY_ICON = "tag-outline";

@@ -27,3 +27,11 @@ export function t(key, values) {
 
 /** Words in a row, as the language separates them. */
 export const listed = (parts) => parts.join(t("formats.comma"));
+
+/** The first few records' names, and how many more there are. */
+export function someNames(records, most) {
+  const names = listed(records.slice(0, most).map(({ name }) => name));
+  return records.length > most
+    ? t("common.andMore", { names, count: records.length - most })
+    : names;
+}

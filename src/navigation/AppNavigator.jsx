@@ -27,6 +27,7 @@ const KeptData = onDemand(() => import("@/screens/KeptDataScreen"));
 const Import = onDemand(() => import("@/screens/ImportScreen"));
 const CategoryEditor = onDemand(() => import("@/screens/CategoryEditorScreen"));
 const Fit = onDemand(() => import("@/screens/FitScreen"));
+const Answer = onDemand(() => import("@/screens/AnswerScreen"));
 const Spaces = onDemand(() => import("@/screens/SpacesScreen"));
 const Marking = onDemand(() => import("@/screens/MarkingScreen"));
 
@@ -105,6 +106,7 @@ export function AppNavigator() {
           <Stack.Screen name="Arrows" component={Arrows} options={titled("arrows.title")} />
         </Stack.Group>
         <Stack.Screen name="Fit" component={Fit} options={titled("fit.title")} />
+        <Stack.Screen name="Answer" component={Answer} options={titled("fit.title")} />
         <Stack.Screen name="Spaces" component={Spaces} options={titled("fit.choose")} />
         <Stack.Screen name="Marking" component={Marking} options={titled("marking.title")} />
         <Stack.Screen

@@ -111,3 +111,13 @@ export const selectGroupsBesides = (db, ids) =>
   selectJson(db, eachItem(`DISTINCT "group"`, `WHERE "group" IS NOT NULL AND NOT ${AMONG_IDS}`), [
     JSON.stringify(ids),
   ]);
+
+export const selectIdsAmong = (db, ids) =>
+  selectJson(db, eachItem("id", `WHERE ${AMONG_IDS}`), [JSON.stringify(ids)]);
+
+/** The spaces whose way in names an item that is not there. */
+export const selectWithLooseWays = (db) =>
+  selectItems(
+    db,
+    "wayIn IS NOT NULL AND EXISTS (SELECT 1 FROM json_each(wayIn) WHERE key NOT IN (SELECT id FROM items))",
+  );

@@ -83,6 +83,9 @@ export const MIGRATIONS = [
   `,
   `
   ALTER TABLE items ADD COLUMN "group" TEXT;
+  ALTER TABLE items ADD COLUMN keepFree TEXT;
+  ALTER TABLE items ADD COLUMN wayIn TEXT;
+  CREATE INDEX itemsWithWayIn ON items (id) WHERE wayIn IS NOT NULL;
   CREATE INDEX itemsByGroup ON items ("group") WHERE "group" IS NOT NULL;
 
   -- A file never changes, so items may share one.

@@ -40,3 +40,7 @@ export const listTopSlot = slot("listTop", (stored) =>
   Array.isArray(stored?.ids) && Array.isArray(stored.groups) ? stored : null,
 );
 export const inchesOfferedSlot = slot("inchesOffered", Boolean);
+/** The product sizes last checked, each as `{ text, name }`. */
+export const recentSizesSlot = slot("recentSizes", (stored) =>
+  Array.isArray(stored) ? stored.filter((each) => typeof each?.text === "string") : null,
+);

@@ -4,7 +4,10 @@
 // How a column is taken from the JSON list `value`, and how it is put into JSON.
 const plain = { from: (index) => `value ->> ${index}`, to: (column) => column };
 const flag = { from: plain.from, to: (column) => `json(iif(${column}, 'true', 'false'))` };
-const json = { from: (index) => `value -> ${index}`, to: (column) => `json(${column})` };
+const json = {
+  from: (index) => `nullif(value -> ${index}, 'null')`,
+  to: (column) => `json(${column})`,
+};
 
 /** A backup leaves it out while it is null. */
 const optional = (kind) => ({ ...kind, isOptional: true });
@@ -36,8 +39,13 @@ export const TABLES = {
       updatedAt: plain,
       fitAs: optional(plain),
       group: optional(plain),
+      keepFree: optional(json),
+      wayIn: optional(json),
     },
-    needs: { 2: "fitAs IS NOT NULL", 3: `"group" IS NOT NULL` },
+    needs: {
+      2: "fitAs IS NOT NULL",
+      3: `coalesce("group", keepFree, wayIn) IS NOT NULL OR fitAs = 'thing'`,
+    },
   },
   measurements: {
     key: ["id"],

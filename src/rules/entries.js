@@ -25,7 +25,7 @@ export const TOP_ENTRIES = 14;
  * @property {boolean} isSample
  * @property {string} createdAt
  * @property {string} updatedAt
- * @property {"space" | "doorway" | null} fitAs
+ * @property {"thing" | "space" | "doorway" | null} fitAs
  * @property {string | null} photo The file of its first photo.
  * @property {number} rowCount
  * @property {{ label: string, value: number | string, unit: string }[]} preview Its first rows.

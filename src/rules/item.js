@@ -39,7 +39,9 @@
  * @property {string} categoryId
  * @property {string | null} group A name that it shares with other items.
  * @property {string} notes
- * @property {"space" | "doorway" | null} fitAs
+ * @property {"thing" | "space" | "doorway" | null} fitAs
+ * @property {Record<string, { value: number, unit: string }> | null} keepFree Of a space, by axis.
+ * @property {Record<string, boolean> | null} wayIn Of a space, by a doorway's id: those added to its way or taken off it.
  * @property {Measurement[]} measurements In their order.
  * @property {Photo[]} photos The first is the item's picture.
  * @property {Place | null} place
@@ -64,3 +66,20 @@ export function withoutLooseArrows(content) {
   }));
   return { ...content, photos };
 }
+
+/** An object without its undefined values, or null if that leaves none. */
+export function nullIfEmpty(object) {
+  const entries = Object.entries(object ?? {}).filter(([, value]) => value !== undefined);
+  return entries.length > 0 ? Object.fromEntries(entries) : null;
+}
+
+/** A way in goes with its doorway. `isThere(id)` says which items there are. */
+export const withoutLooseWays = (item, isThere) =>
+  item.wayIn
+    ? {
+        ...item,
+        wayIn: nullIfEmpty(
+          Object.fromEntries(Object.entries(item.wayIn).filter(([id]) => isThere(id))),
+        ),
+      }
+    : item;

@@ -4,9 +4,10 @@ import * as v from "valibot";
 import { DEFAULT_RADIUS, LIMITS } from "@/constants/limits";
 import { AXES, FIT_KINDS, UNSURE } from "@/constants/marks";
 import { REMINDER_DAYS, SORT_KEYS, UNIT_SYSTEMS } from "@/constants/settings";
-import { TEXT_UNIT, UNITS } from "@/constants/units";
+import { LENGTH_UNITS, TEXT_UNIT, UNITS } from "@/constants/units";
 import { toUtcText } from "@/rules/dates";
 import { groupKey } from "@/rules/groups";
+import { nullIfEmpty } from "@/rules/item";
 import { fitsLength, storableText } from "@/rules/text";
 
 const text = (tidy, max, tooLong) =>
@@ -53,6 +54,15 @@ export const FIELDS = {
   radius: v.pipe(between(LIMITS.radiusMin, LIMITS.radiusMax, "badRadius"), v.integer("badRadius")),
 };
 
+const length = record({ value: FIELDS.value, unit: oneOf(Object.keys(LENGTH_UNITS)) });
+const orNull = (schema) => v.nullish(v.pipe(schema, v.transform(nullIfEmpty)), null);
+
+/** What the fit check knows of an item besides its rows. */
+export const MARK_FIELDS = {
+  keepFree: orNull(record(Object.fromEntries(AXES.map((axis) => [axis, v.optional(length)])))),
+  wayIn: orNull(v.record(id, v.boolean("wrongType"), "wrongType")),
+};
+
 const itemFields = {
   id,
   name: FIELDS.itemName,
@@ -60,6 +70,7 @@ const itemFields = {
   notes: v.nullish(FIELDS.notes, ""),
   fitAs: v.nullish(oneOf(FIT_KINDS), null),
   group: v.nullish(FIELDS.group, null),
+  ...MARK_FIELDS,
 };
 
 const placeFields = {

@@ -9,7 +9,6 @@ import { DetailFacts } from "@/components/detail/DetailFacts";
 import { DetailPlace } from "@/components/detail/DetailPlace";
 import { DetailSizes } from "@/components/detail/DetailSizes";
 import { RoomAreas } from "@/components/detail/RoomAreas";
-import { ViewSwitch } from "@/components/detail/ViewSwitch";
 import { ROOM_CATEGORY_ID } from "@/constants/categories";
 import { t } from "@/constants/strings";
 import { isLength } from "@/rules/lengths";
@@ -35,10 +34,13 @@ const ItemDetail = memo(function ItemDetail({ navigation, itemId }) {
             {item.place ? <DetailPlace place={item.place} /> : null}
           </AfterFirstFrame>
         </PageScroll>
-        {item.measurements.some(isLength) && <ViewSwitch />}
       </ScreenFrame>
       <AfterFirstFrame>
-        <DetailActions navigation={navigation} itemId={itemId} />
+        <DetailActions
+          navigation={navigation}
+          itemId={itemId}
+          hasLengths={item.measurements.some(isLength)}
+        />
       </AfterFirstFrame>
     </>
   );

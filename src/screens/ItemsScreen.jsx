@@ -16,20 +16,22 @@ export default function ItemsScreen({ navigation }) {
   const isEmpty = useItemCount() === 0;
   const isSelecting = useIsSelecting();
   return (
-    <ScreenFrame isRaised>
-      {isEmpty ? (
-        <BlankState icon="tape-measure" title={t("list.emptyTitle")} text={t("list.emptyText")}>
-          <TextButton label={t("list.add")} icon="plus" onPress={() => addFromList(navigation)} />
-          <TextButton label={t("list.loadSamples")} look="tinted" onPress={loadSamples} />
-        </BlankState>
-      ) : (
-        <>
-          <SearchAndSort />
-          <ItemResults />
-          {isSelecting ? <SelectionBar /> : <ListActions navigation={navigation} />}
-        </>
-      )}
-      <TabProgress />
-    </ScreenFrame>
+    <>
+      <ScreenFrame isRaised>
+        {isEmpty ? (
+          <BlankState icon="tape-measure" title={t("list.emptyTitle")} text={t("list.emptyText")}>
+            <TextButton label={t("list.add")} icon="plus" onPress={() => addFromList(navigation)} />
+            <TextButton label={t("list.loadSamples")} look="tinted" onPress={loadSamples} />
+          </BlankState>
+        ) : (
+          <>
+            <SearchAndSort />
+            <ItemResults />
+          </>
+        )}
+        <TabProgress />
+      </ScreenFrame>
+      {isEmpty ? null : isSelecting ? <SelectionBar /> : <ListActions navigation={navigation} />}
+    </>
   );
 }

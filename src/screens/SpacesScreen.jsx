@@ -1,28 +1,31 @@
-import { useCallback, useMemo } from "react";
+import { FlashList } from "@shopify/flash-list";
+import { useMemo } from "react";
 import { StyleSheet } from "react-native";
-import { openMarking } from "@/actions/fit";
+import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { startNewItem } from "@/actions/items";
 import { AppText } from "@/components/common/AppText";
 import { BlankState } from "@/components/common/BlankState";
 import { RowPlaceholders } from "@/components/common/RowPlaceholders";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { TextButton } from "@/components/common/TextButton";
-import { EntryList } from "@/components/list/EntryList";
+import { SpaceRow } from "@/components/fit/SpaceRow";
+import { LIST_BEHAVIOUR } from "@/components/list/EntryList";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
+import { isLength } from "@/rules/lengths";
 import { byName } from "@/rules/order";
 import { useWholeList } from "@/stores/useItemStore";
 
-const markOf = ({ fitAs }) => fitAs && t(`fitKinds.${fitAs}.marked`);
+const renderItem = ({ item }) => <SpaceRow entry={item} />;
+const keyOf = ({ id }) => id;
+const mayHaveLengths = ({ preview, rowCount }) =>
+  rowCount > preview.length || preview.some(isLength);
 
 export default function SpacesScreen({ navigation }) {
   const entries = useWholeList();
   // By name, so that marking an item does not move it.
-  const rows = useMemo(
-    () => entries?.filter(({ rowCount }) => rowCount > 0).sort(byName),
-    [entries],
-  );
-  const onOpen = useCallback((id) => openMarking(navigation, id), [navigation]);
+  const rows = useMemo(() => entries?.filter(mayHaveLengths).sort(byName), [entries]);
+  const paddingBottom = useSafeAreaInsets().bottom;
   const hint = (
     <AppText kind="small" tone="muted" style={styles.hint}>
       {t("marking.chooseHint")}
@@ -32,7 +35,14 @@ export default function SpacesScreen({ navigation }) {
   return (
     <ScreenFrame>
       {rows.length > 0 ? (
-        <EntryList rows={rows} lineOf={markOf} onOpen={onOpen} ListHeaderComponent={hint} />
+        <FlashList
+          {...LIST_BEHAVIOUR}
+          data={rows}
+          renderItem={renderItem}
+          keyExtractor={keyOf}
+          ListHeaderComponent={hint}
+          contentContainerStyle={{ paddingHorizontal: SPACE.page, paddingBottom }}
+        />
       ) : (
         <BlankState
           icon="tape-measure"
@@ -47,5 +57,5 @@ export default function SpacesScreen({ navigation }) {
 }
 
 const styles = StyleSheet.create({
-  hint: { paddingHorizontal: SPACE.tiny, paddingVertical: SPACE.gap },
+  hint: { paddingVertical: SPACE.gap },
 });

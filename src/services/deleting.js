@@ -1,11 +1,18 @@
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { selectCustomCategories } from "@/repositories/categories";
-import { countItems, deleteItemRows, insertItems, selectItemsById } from "@/repositories/items";
+import {
+  countItems,
+  deleteItemRows,
+  insertItems,
+  selectItemsById,
+  selectWithLooseWays,
+  updateItems,
+} from "@/repositories/items";
 import { indexCategories } from "@/rules/categories";
 import { AppFailure } from "@/rules/errors";
-import { filesOf, idsOf } from "@/rules/item";
+import { filesOf, idsOf, withoutLooseWays } from "@/rules/item";
 import { hasRoomFor } from "@/rules/plan";
-import { spellingFor } from "@/services/items";
+import { fittedIn } from "@/services/items";
 import { forEachPage } from "@/services/paging";
 import { holdPhotos } from "@/services/photo/files";
 import { currentPlan } from "@/services/premium";
@@ -14,6 +21,7 @@ import { editCollection } from "@/services/writeGate";
 /**
  * @typedef {object} Deletion
  * @property {import("@/rules/item").Item[]} items
+ * @property {import("@/rules/item").Item[]} spaces Those that had one of them in their `wayIn`, as they were.
  * @property {number} countBefore How many items there were.
  * @property {() => Promise<void>} release Lets their photos go.
  */
@@ -34,9 +42,15 @@ export async function deleteChosen(choose, { spares, last, onProgress } = {}) {
         items.push(...page);
       }
       await forEachPage(await choose(db), deletePage, onProgress);
+      const spaces = await selectWithLooseWays(db);
+      const gone = new Set(idsOf(items));
+      await updateItems(
+        db,
+        spaces.map((before) => ({ before, item: withoutLooseWays(before, (id) => !gone.has(id)) })),
+      );
       await last?.(db);
       hold = holdPhotos(items.flatMap(filesOf));
-      return { items, countBefore: total, release: hold.release };
+      return { items, spaces, countBefore: total, release: hold.release };
     });
   } catch (error) {
     await hold?.release();
@@ -52,20 +66,33 @@ export async function forGood({ items, release }) {
   return idsOf(items);
 }
 
-/** Puts the items back as they were, and gives them. The free plan ends up with no more than it had. */
-export const undoDeletion = ({ items, countBefore }, onProgress) =>
+async function restoreWays(db, spaces, back) {
+  const ids = new Set(idsOf(back));
+  const waysOf = new Map(
+    spaces.map((space) => [space.id, withoutLooseWays(space, (id) => ids.has(id)).wayIn]),
+  );
+  const changes = (await selectItemsById(db, idsOf(spaces)))
+    .filter(({ fitAs }) => fitAs === "space")
+    .map((before) => ({
+      before,
+      item: { ...before, wayIn: { ...waysOf.get(before.id), ...before.wayIn } },
+    }));
+  await updateItems(db, changes);
+  return changes.map(({ item }) => item);
+}
+
+/** Puts the items back as they were, and gives all that this changed. The free plan ends up with no more than it had. */
+export const undoDeletion = ({ items, spaces, countBefore }, onProgress) =>
   editCollection(async (db) => {
     const { total } = await countItems(db);
     const isNoMore = total + items.length <= countBefore;
     if (!isNoMore && !hasRoomFor(items.length, total, currentPlan().isPremium))
       throw new AppFailure("needsPremium");
     const categories = indexCategories(await selectCustomCategories(db));
-    const spelled = await spellingFor(db, items);
-    const back = items.map((item) => ({
+    const back = (await fittedIn(db, items)).map((item) => ({
       ...item,
       categoryId: categories.has(item.categoryId) ? item.categoryId : OTHER_CATEGORY_ID,
-      group: spelled(item.group),
     }));
     await forEachPage(back, (page) => insertItems(db, page), onProgress);
-    return back;
+    return back.concat(await restoreWays(db, spaces, back));
   });

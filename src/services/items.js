@@ -4,6 +4,7 @@ import {
   countItems,
   insertItems,
   selectGroupsBesides,
+  selectIdsAmong,
   selectItem,
   updateItems,
 } from "@/repositories/items";
@@ -11,7 +12,7 @@ import { nowAsText } from "@/rules/dates";
 import { AppFailure, describeProblem } from "@/rules/errors";
 import { withRowsMarked } from "@/rules/fit/marks";
 import { spellingAmong } from "@/rules/groups";
-import { filesOf, idsOf, withoutLooseArrows } from "@/rules/item";
+import { filesOf, idsOf, withoutLooseArrows, withoutLooseWays } from "@/rules/item";
 import { hasRoomFor } from "@/rules/plan";
 import { sameData } from "@/rules/sameData";
 import { applySchema, ITEM } from "@/rules/schemas";
@@ -27,21 +28,27 @@ function checked(content) {
   return withoutLooseArrows(value);
 }
 
-/** Gives the way to spell the groups of these items. */
-export const spellingFor = async (db, items) =>
-  spellingAmong(
-    items.some(({ group }) => group) ? await selectGroupsBesides(db, idsOf(items)) : [],
+/** The items with each group spelled as the others spell it, and with no way in through a door that is gone. */
+export async function fittedIn(db, items) {
+  const ids = idsOf(items);
+  const spelled = spellingAmong(
+    items.some(({ group }) => group) ? await selectGroupsBesides(db, ids) : [],
   );
+  const doorways = items.flatMap(({ wayIn }) => Object.keys(wayIn ?? {}));
+  const there = new Set(doorways.length > 0 ? ids.concat(await selectIdsAmong(db, doorways)) : []);
+  return items.map((item) =>
+    withoutLooseWays({ ...item, group: spelled(item.group) }, (id) => there.has(id)),
+  );
+}
 
 /** Adds items within a transaction of `editCollection`, where the free plan's limit is judged. */
 export async function addItems(db, contents, { isSample = false } = {}) {
   const { total } = await countItems(db);
   if (!hasRoomFor(contents.length, total, currentPlan().isPremium))
     throw new AppFailure("needsPremium");
-  const [now, spelled] = [nowAsText(), await spellingFor(db, contents)];
-  const items = contents.map(checked).map((item) => ({
+  const now = nowAsText();
+  const items = (await fittedIn(db, contents.map(checked))).map((item) => ({
     ...item,
-    group: spelled(item.group),
     isSample,
     createdAt: now,
     updatedAt: now,
@@ -53,7 +60,7 @@ export async function addItems(db, contents, { isSample = false } = {}) {
 const unmarked = (item) => checked({ ...item, fitAs: null });
 
 async function changeItem(db, before, content) {
-  const changed = { ...content, group: (await spellingFor(db, [content]))(content.group) };
+  const [changed] = await fittedIn(db, [content]);
   if (sameData(changed, checked(before))) return before;
   const item = {
     ...changed,

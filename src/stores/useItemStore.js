@@ -4,7 +4,6 @@ import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { indexCategories } from "@/rules/categories";
 import { entryOfItem } from "@/rules/entries";
 import { groupKey, groupsOf } from "@/rules/groups";
-import { idsOf } from "@/rules/item";
 import { comparisonFor, withEntryInOrder } from "@/rules/order";
 import { sameData } from "@/rules/sameData";
 import { findEntries } from "@/rules/search/results";
@@ -27,6 +26,9 @@ export const useItemStore = create(() => ({
   // The item just added, until the search or the order changes.
   newItemId: null,
 }));
+
+/** By entry, the whole items that the fit check has read. A change makes a new entry, so old sizes can never answer. */
+export const wholeItems = new WeakMap();
 
 const { getState, setState } = useItemStore;
 
@@ -71,6 +73,7 @@ export const showLoadedItem = (item) =>
 export function showSavedItem(item) {
   const { entries, categories, query, groupId } = getState();
   const entry = entryOfItem(item);
+  wholeItems.set(entry, item);
   const placed = withEntryInOrder(entries, entry, currentOrder(categories));
   const isResult = (each) => findEntries([each], query, categories).length > 0;
   // An item that was found under More matches keeps the search that found it.
@@ -90,10 +93,14 @@ export function showAddedItems(items) {
 }
 
 /** In the place of those with their ids. `changes` are to the store. */
-export function showEntries(entries, changes) {
-  const ids = new Set(idsOf(entries));
+export function showChangedItems(items, changes) {
+  const { entries, loaded } = getState();
+  const byId = new Map(items.map((item) => [item.id, item]));
   setInOrder({
-    entries: [...getState().entries.filter(({ id }) => !ids.has(id)), ...entries],
+    entries: [...entries.filter(({ id }) => !byId.has(id)), ...items.map(entryOfItem)],
+    loaded: Object.fromEntries(
+      Object.entries(loaded).map(([id, item]) => [id, byId.get(id) ?? item]),
+    ),
     ...changes,
   });
 }

@@ -50,7 +50,13 @@ test("the reference file reads as what it says", async () => {
     damagedPhotos: 0,
     settings: { ...settings, lastBackupAt: createdAt },
     rows: {
-      items: items.map(({ photoPath, ...item }) => ({ ...item, fitAs: null, group: null })),
+      items: items.map(({ photoPath, ...item }) => ({
+        ...item,
+        fitAs: null,
+        group: null,
+        keepFree: null,
+        wayIn: null,
+      })),
       measurements: measurements.map((row) => ({ ...row, axis: null })),
       photos: photos.map(({ itemId, base64 }) => ({
         itemId,
@@ -145,6 +151,11 @@ test.each([
   [/^Photo 1, arrows.0.to.1: An arrow ends outside/, withArrow({ to: [0.5, 1.01] })],
   [/^Photo 1, arrows.0.from.*Not the right kind/, withArrow({ from: [0.5] })],
   [/^accepted$/, withArrow({})],
+  [/^Item 1, wayIn: It refers/, (file) => (file.items[0].wayIn = { [idOf(999)]: true })],
+  [
+    /^Item 1, keepFree.height.unit: Not one/,
+    (file) => (file.items[0].keepFree = { height: { value: 5, unit: "EU" } }),
+  ],
   [/^Item 1, fitAs: Not one of/, (file) => (file.items[0].fitAs = "window")],
   [/^Measurement 1, axis: Not one of/, (file) => (file.measurements[0].axis = "length")],
   [/^Measurement 1, value: Must be text/, (file) => (file.measurements[0].unit = "text")],

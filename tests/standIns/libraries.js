@@ -29,6 +29,7 @@ module.exports = {
   ...require("./pictures"),
   ...require("./printer"),
   "@react-native-async-storage/async-storage": asyncStorage,
+  "expo-clipboard": (phone) => ({ getStringAsync: async () => phone.clipboard ?? "" }),
   "expo-haptics": (phone) => ({
     NotificationFeedbackType: { Success: "success", Warning: "warning", Error: "error" },
     ImpactFeedbackStyle: { Light: "light" },

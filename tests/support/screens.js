@@ -134,6 +134,10 @@ export async function launch(prepare) {
       else fireEvent.press(app.control(name));
       await settle();
     },
+    async tapIn(group, name) {
+      fireEvent.press(library.within(app.control(group)).getByLabelText(name));
+      await settle();
+    },
     async open(name) {
       fireEvent.press(screen.getAllByTestId("item-row").find((row) => textsIn(row)[0] === name));
       await settle();

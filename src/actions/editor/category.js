@@ -1,4 +1,5 @@
 import { focusNextRow } from "@/actions/editor/rows";
+import { visit } from "@/actions/visit";
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { LIMITS } from "@/constants/limits";
 import { listed, t } from "@/constants/strings";
@@ -66,15 +67,10 @@ export function setCategory(editor, categoryId) {
 }
 
 /** Gives the id of the category that was made, if one was. */
-function fillInForm(navigation) {
+async function fillInForm(navigation) {
   const before = useItemStore.getState().categories;
-  navigation.navigate("CategoryEditor", {});
-  return new Promise((resolve) => {
-    const stop = navigation.addListener("focus", () => {
-      stop();
-      resolve([...useItemStore.getState().categories.keys()].find((id) => !before.has(id)));
-    });
-  });
+  await visit(navigation, "CategoryEditor", {});
+  return [...useItemStore.getState().categories.keys()].find((id) => !before.has(id));
 }
 
 export async function chooseCategory(editor, navigation) {

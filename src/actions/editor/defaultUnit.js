@@ -10,6 +10,7 @@ export async function offerInches() {
   if (!isMetric || !(await claimInchesOffer().catch(() => false))) return;
   tellUser(t("editor.inchesOffer"), {
     label: t("editor.inchesYes"),
+    screen: "Editor",
     onPress: () => setSettings({ unitSystem: "imperial" }),
   });
 }

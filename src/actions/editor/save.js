@@ -1,6 +1,6 @@
 import { categoryOnOffer } from "@/actions/editor/category";
 import { closeEditor, storeDraft } from "@/actions/editor/session";
-import { withRowsDecided } from "@/actions/fit";
+import { withRowsDecided } from "@/actions/fit/marks";
 import { startNewItem } from "@/actions/items";
 import { t } from "@/constants/strings";
 import { SIZE_UNITS } from "@/constants/units";

@@ -5,11 +5,12 @@ import { Tappable } from "@/components/common/Tappable";
 import { SPACE } from "@/constants/sizes";
 import { usePalette } from "@/hooks/theme/usePalette";
 
-/** Evenly spaced `{ icon, label, onPress }`, docked at the foot. `inset` keeps them clear of the home bar. */
-export function ActionBar({ actions, disabled, inset = 0 }) {
+/** Evenly spaced `{ icon, label, onPress }`, docked at the foot under `children`. `inset` keeps them clear of the home bar. */
+export function ActionBar({ actions, disabled, inset = 0, children }) {
   const { bar: backgroundColor, divider: borderColor } = usePalette();
   return (
     <View style={[styles.actions, { backgroundColor, borderColor, paddingBottom: inset }]}>
+      {children}
       {actions.map(({ icon, label, onPress }) => (
         <Tappable key={icon} name={label} {...{ disabled, onPress }} style={styles.action}>
           <Glyph name={icon} tone="primary" />

@@ -1,13 +1,14 @@
 import { memo } from "react";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { checkFit } from "@/actions/fit";
+import { checkFit } from "@/actions/fit/marks";
 import { shareItem, startNewItem } from "@/actions/items";
 import { ActionBar } from "@/components/common/ActionBar";
+import { ViewSwitch } from "@/components/detail/ViewSwitch";
 import { FIT_ICON } from "@/constants/fit";
 import { t } from "@/constants/strings";
 
 /** Docked at the foot, so that the numbers come first. */
-export const DetailActions = memo(function DetailActions({ navigation, itemId }) {
+export const DetailActions = memo(function DetailActions({ navigation, itemId, hasLengths }) {
   const actions = [
     {
       icon: "pencil-outline",
@@ -22,5 +23,9 @@ export const DetailActions = memo(function DetailActions({ navigation, itemId })
     },
     { icon: "share-variant-outline", label: t("detail.share"), onPress: () => shareItem(itemId) },
   ];
-  return <ActionBar actions={actions} inset={useSafeAreaInsets().bottom} />;
+  return (
+    <ActionBar actions={actions} inset={useSafeAreaInsets().bottom}>
+      {hasLengths && <ViewSwitch />}
+    </ActionBar>
+  );
 });

@@ -7,7 +7,9 @@ import { Glyph } from "@/components/common/Glyph";
 import { GROUP_ICON } from "@/constants/categories";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
+import { DECIMAL_MARK } from "@/device/locale";
 import { showDay } from "@/rules/dates";
+import { describeKeepFree } from "@/rules/fit/keepFree";
 import { useCategoryById } from "@/stores/useItemStore";
 
 /** The group, the category and the last change. */
@@ -29,7 +31,13 @@ export function DetailFacts({ item }) {
       <View style={styles.line}>
         <Glyph name={category.icon} tone="primary" />
         <AppText kind="small" style={styles.category}>
-          {item.fitAs ? `${category.name} · ${t(`fitKinds.${item.fitAs}.marked`)}` : category.name}
+          {[
+            category.name,
+            item.fitAs && t(`fitKinds.${item.fitAs}.marked`),
+            describeKeepFree(item.keepFree, DECIMAL_MARK),
+          ]
+            .filter(Boolean)
+            .join(" · ")}
         </AppText>
         <AppText kind="small" tone="muted">
           {t("detail.changed", { day: showDay(item.updatedAt) })}

@@ -38,7 +38,7 @@ export const ViewSwitch = memo(function ViewSwitch() {
 });
 
 const styles = StyleSheet.create({
-  group: { flexDirection: "row", flexWrap: "wrap", justifyContent: "center" },
+  group: { width: "100%", flexDirection: "row", flexWrap: "wrap", justifyContent: "center" },
   choice: { justifyContent: "center" },
   face: {
     paddingHorizontal: SPACE.gap,

@@ -5,50 +5,44 @@ import { Glyph } from "@/components/common/Glyph";
 import { Tappable } from "@/components/common/Tappable";
 import { RADIUS, SPACE } from "@/constants/sizes";
 import { DECIMAL_MARK } from "@/device/locale";
-import { useUserUnit } from "@/hooks/fit/useSize";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { lookOf } from "@/rules/fit/verdict";
-import { describeAnswer } from "@/rules/fit/wording";
+import { describeAnswer, spokenAnswer } from "@/rules/fit/wording";
 import { unbroken } from "@/rules/numbers";
+import { useUserUnit } from "@/stores/useSettingsStore";
 
-/** One item's verdict. Without `onOpen` it only informs. */
-export const AnswerCard = memo(function AnswerCard({ answer, label, onOpen }) {
-  const palette = usePalette();
+/** A name, a verdict and one line, with what must not be missed. Without `onOpen` it has its details too. */
+export const AnswerCard = memo(function AnswerCard({ name, answer, label, onOpen }) {
+  const { card: backgroundColor, cardBorder: borderColor } = usePalette();
   const wording = describeAnswer(answer, label, useUserUnit(), DECIMAL_MARK);
   const { icon, tone } = lookOf(answer);
-  const { id, name } = answer.opening.item;
+  const details = onOpen ? [] : wording.details;
+  const spoken = [spokenAnswer(name, wording), ...details].join("\n");
   const [Frame, behaviour] = onOpen
-    ? [Tappable, { name: wording.summary, onPress: () => onOpen(id) }]
-    : [View, { accessible: true, role: "group", "aria-label": wording.summary }];
-  const colors = {
-    backgroundColor: palette.card,
-    borderColor: palette.cardBorder,
-    borderLeftColor: palette[tone],
-  };
+    ? [Tappable, { name: spoken, onPress: () => onOpen(answer, label) }]
+    : [View, { accessible: true, role: "group", "aria-label": spoken }];
+  const lines = (texts, lineTone) =>
+    texts.map((line) => (
+      <AppText key={line} kind="small" tone={lineTone}>
+        {unbroken(line)}
+      </AppText>
+    ));
   return (
-    <Frame testID="fit-row" {...behaviour} style={[styles.card, colors]}>
+    <Frame testID="fit-row" {...behaviour} style={[styles.card, { backgroundColor, borderColor }]}>
       <View style={styles.heading}>
         <AppText kind="label" style={styles.name}>
           {name}
         </AppText>
         <View style={styles.verdict}>
           <Glyph name={icon} tone={tone} />
-          <AppText kind="heading" tone={tone} style={styles.word}>
+          <AppText kind="title" tone={tone} style={styles.word}>
             {wording.word}
           </AppText>
         </View>
       </View>
-      <AppText kind="figure">{unbroken(wording.reason)}</AppText>
-      {wording.cautions.map((line) => (
-        <AppText key={line} kind="small" tone="warning">
-          {unbroken(line)}
-        </AppText>
-      ))}
-      {wording.details.map((line) => (
-        <AppText key={line} kind="small" tone="muted">
-          {unbroken(line)}
-        </AppText>
-      ))}
+      {lines([wording.reason], "text")}
+      {lines(wording.cautions, "warning")}
+      {lines(details, "muted")}
     </Frame>
   );
 });
@@ -56,11 +50,10 @@ export const AnswerCard = memo(function AnswerCard({ answer, label, onOpen }) {
 const styles = StyleSheet.create({
   card: {
     gap: 1,
-    marginBottom: SPACE.tiny * 1.5,
-    paddingHorizontal: SPACE.list,
+    marginTop: SPACE.tiny * 1.5,
+    paddingHorizontal: SPACE.gap,
     paddingVertical: SPACE.tiny * 1.5,
     borderWidth: 1,
-    borderLeftWidth: SPACE.tiny,
     borderRadius: RADIUS.card,
   },
   heading: { flexDirection: "row", flexWrap: "wrap", alignItems: "center", columnGap: SPACE.gap },

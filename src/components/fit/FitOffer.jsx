@@ -6,7 +6,6 @@ import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { readsAsSize } from "@/rules/fit/sizeForm";
-import { startWithSize } from "@/stores/useSizeStore";
 
 const SHORTEST_SIZE = "1x1".length;
 
@@ -14,15 +13,11 @@ const SHORTEST_SIZE = "1x1".length;
 export function FitOffer({ query }) {
   const navigation = useNavigation();
   if (query.length < SHORTEST_SIZE || !readsAsSize(query, DECIMAL_MARK)) return null;
-  function check() {
-    startWithSize(query);
-    navigation.navigate("Fit", { hasSize: true });
-  }
   return (
     <TextButton
       label={t("fit.offer", { size: query })}
       icon={FIT_ICON}
-      onPress={check}
+      onPress={() => navigation.navigate("Fit", { text: query })}
       style={styles.offer}
     />
   );

@@ -2,13 +2,12 @@ import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
 import { Glyph } from "@/components/common/Glyph";
 import { Tappable } from "@/components/common/Tappable";
-import { FIT_ICON } from "@/constants/fit";
 import { FIT_KINDS } from "@/constants/marks";
-import { RADIUS, SIZE, SPACE } from "@/constants/sizes";
+import { RADIUS, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { usePalette } from "@/hooks/theme/usePalette";
 
-const ICONS = { space: FIT_ICON, doorway: "door-open" };
+const ICONS = { thing: "sofa-outline", space: "fit-to-screen-outline", doorway: "door-open" };
 
 export function KindChoice({ question, fitAs, onChange }) {
   const { primary, primaryTint, outline } = usePalette();
@@ -25,15 +24,9 @@ export function KindChoice({ question, fitAs, onChange }) {
           onPress={() => onChange(kind)}
           style={[styles.kind, kind === fitAs ? chosen : { borderColor: outline }]}
         >
-          <Glyph
-            name={kind === fitAs ? "check-circle" : ICONS[kind]}
-            size={SIZE.iconLarge}
-            tone="primary"
-          />
+          <Glyph name={kind === fitAs ? "check-circle" : ICONS[kind]} tone="primary" />
           <AppText kind="label">{t(`fitKinds.${kind}.name`)}</AppText>
-          <AppText kind="small" isCentred>
-            {t(`fitKinds.${kind}.hint`)}
-          </AppText>
+          <AppText kind="small">{t(`fitKinds.${kind}.hint`)}</AppText>
         </Tappable>
       ))}
     </View>
@@ -41,11 +34,12 @@ export function KindChoice({ question, fitAs, onChange }) {
 }
 
 const styles = StyleSheet.create({
-  kinds: { flexDirection: "row", gap: SPACE.gap },
+  kinds: { gap: SPACE.small },
   kind: {
-    flex: 1,
+    flexDirection: "row",
+    flexWrap: "wrap",
     alignItems: "center",
-    gap: SPACE.tiny,
+    columnGap: SPACE.small,
     padding: SPACE.gap,
     borderWidth: 1,
     borderRadius: RADIUS.button,

@@ -6,43 +6,48 @@ import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { measurementText } from "@/rules/conversion";
-import { extentOf, projectionsOf } from "@/rules/fit/drawing";
+import { projectionsOf } from "@/rules/fit/drawing";
 import { lookOf } from "@/rules/fit/verdict";
+import { sameData } from "@/rules/sameData";
 
 // Two of these stand side by side on the narrowest phone.
-const STAGE = { across: 130, up: 150 };
+const STAGE = { across: 116, up: 140 };
 const STROKE = 2;
 
 const pairText = (pair) =>
   pair.map((each) => measurementText(each, "asEntered", DECIMAL_MARK)).join(" × ");
 
-function Projection({ projection, extent, unit, tone }) {
+function Projection({ projection, tone }) {
   const palette = usePalette();
-  const { name, rows, opening, product } = projection;
-  const scale = Math.min(STAGE.across / extent.across, STAGE.up / extent.up);
-  const [width, height] = [extent.across, extent.up].map((side) => side * scale + STROKE * 2);
+  const { name, rows, sides, opening, limit, product } = projection;
+  const [width, height] = ["across", "up"].map(
+    (side) => Math.max(opening[side], product[side]) + STROKE * 2,
+  );
   // From the front things stand on the floor, and from above against the back wall.
   const placed = ({ across, up }) => ({
-    x: (width - across * scale) / 2,
-    y: name === "front" ? height - STROKE - up * scale : STROKE,
-    width: across * scale,
-    height: up * scale,
+    x: (width - across) / 2,
+    y: name === "front" ? height - STROKE - up : STROKE,
+    width: across,
+    height: up,
   });
-  const sides = [product.across, product.up].map((value) => ({ value, unit }));
+  const within = placed({
+    across: Math.min(product.across, limit.across),
+    up: Math.min(product.up, limit.up),
+  });
+  const outline = { fill: "none", stroke: palette.text, strokeWidth: STROKE / 2 };
+  // What sticks out is solid.
   return (
     <View testID="fit-drawing" accessible style={styles.view}>
       <AppText kind="caption" tone="muted" isCentred>
         {t(`fitViews.${name}`)}
       </AppText>
       <Svg aria-hidden width={width} height={height}>
-        <Rect
-          {...placed(product)}
-          fill={palette[tone]}
-          fillOpacity={0.3}
-          stroke={palette[tone]}
-          strokeWidth={STROKE / 2}
-        />
-        <Rect {...placed(opening)} fill="none" stroke={palette.text} strokeWidth={STROKE / 2} />
+        <Rect {...placed(product)} fill={palette[tone]} />
+        <Rect {...within} fill={palette.background} fillOpacity={0.7} />
+        {sameData(limit, opening) ? null : (
+          <Rect {...placed(limit)} {...outline} strokeDasharray="3 3" />
+        )}
+        <Rect {...placed(opening)} {...outline} />
       </Svg>
       <AppText kind="small" tone={tone} isCentred>
         {pairText(sides)}
@@ -54,14 +59,14 @@ function Projection({ projection, extent, unit, tone }) {
   );
 }
 
-/** The product in the opening, to scale, held as the answer says. */
+/** The product in the opening, held as the answer says. */
 export function ScaleDrawing({ answer, label }) {
-  const projections = projectionsOf(answer, label);
-  const shared = { extent: extentOf(projections), unit: label.unit, tone: lookOf(answer).tone };
+  const projections = projectionsOf(answer, label.unit, STAGE);
+  const { tone } = lookOf(answer);
   return (
     <View style={styles.views}>
       {projections.map((projection) => (
-        <Projection key={projection.name} projection={projection} {...shared} />
+        <Projection key={projection.name} projection={projection} tone={tone} />
       ))}
     </View>
   );

@@ -1,21 +1,19 @@
 import { Fragment, useRef } from "react";
 import { StyleSheet, useWindowDimensions, View } from "react-native";
-import { chooseSizeUnit } from "@/actions/fit";
-import { AppText } from "@/components/common/AppText";
+import { chooseSizeUnit } from "@/actions/fit/size";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { CellInput } from "@/components/form/CellInput";
 import { FieldProblem } from "@/components/form/FieldProblem";
 import { PickerField } from "@/components/form/PickerField";
 import { AXES } from "@/constants/marks";
 import { FONT, SPACE } from "@/constants/sizes";
-import { listed, t } from "@/constants/strings";
-import { editSides } from "@/stores/useSizeStore";
+import { t } from "@/constants/strings";
 
 const DIGIT_WIDTH = FONT.body * 0.62;
 const FEWEST_DIGITS = 3;
 const digitsIn = (text) => text.length - (/[.,]/.test(text) ? 0.5 : 0);
 
-function Swap({ sides, from, to }) {
+function Swap({ size: { sides, editSides }, from, to }) {
   const [first, second] = [from, to].map((axis) => t(`fitAxes.${axis}.word`));
   return (
     <GlyphButton
@@ -27,7 +25,7 @@ function Swap({ sides, from, to }) {
   );
 }
 
-/** What was read, to check and correct. A field grows with its number, and the line wraps. */
+/** The sides and their unit, to correct. A field grows with its number, and the line wraps. */
 export function SideFields({ size, fields }) {
   const { sides } = size;
   const box = useRef(null);
@@ -39,7 +37,7 @@ export function SideFields({ size, fields }) {
       <View style={styles.line}>
         {AXES.map((axis, at) => (
           <Fragment key={axis}>
-            {at > 0 ? <Swap sides={sides} from={AXES[at - 1]} to={axis} /> : null}
+            {at > 0 ? <Swap size={size} from={AXES[at - 1]} to={axis} /> : null}
             <View style={[styles.side, { flexBasis: widthOf(sides[axis]) }]}>
               <CellInput
                 {...fields.propsOf(axis)}
@@ -57,24 +55,18 @@ export function SideFields({ size, fields }) {
         <PickerField
           label={t("fit.unit")}
           text={sides.unit}
-          onPress={() => chooseSizeUnit(sides)}
+          onPress={() => chooseSizeUnit(size)}
           style={styles.unit}
         />
       </View>
       <FieldProblem problem={size.axis && size.problem} />
-      {size.label?.notUsed.length > 0 ? (
-        <AppText kind="figure" tone="warning" style={styles.doubt}>
-          {t("fit.notUsed", { lengths: listed(size.label.notUsed) })}
-        </AppText>
-      ) : null}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  line: { flexDirection: "row", flexWrap: "wrap", rowGap: SPACE.gap, marginTop: SPACE.gap },
+  line: { flexDirection: "row", flexWrap: "wrap", rowGap: SPACE.gap, marginVertical: SPACE.small },
   side: { flexDirection: "row", flexGrow: 1, flexShrink: 1 },
   number: { textAlign: "center", fontVariant: ["tabular-nums"] },
-  doubt: { marginTop: SPACE.tiny },
   unit: { marginLeft: SPACE.tiny, paddingLeft: SPACE.small, paddingRight: 0 },
 });

@@ -18,7 +18,7 @@ export function SidesSheet({ rows, fitAs, ...sheet }) {
     <Sheet {...sheet}>
       <View style={styles.rows}>
         <AppText kind="small" tone="muted">
-          {t("marking.limitsHint")}
+          {t(fitAs === "thing" ? "marking.thingHint" : "marking.limitsHint")}
         </AppText>
         {rows.map((row) => (
           <LimitRow

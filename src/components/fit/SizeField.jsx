@@ -1,4 +1,5 @@
-import { StyleSheet } from "react-native";
+import { StyleSheet, View } from "react-native";
+import { pasteSize } from "@/actions/fit/size";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { TextButton } from "@/components/common/TextButton";
 import { TextField } from "@/components/form/TextField";
@@ -7,13 +8,12 @@ import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { useFormController } from "@/hooks/form/useFormController";
 import { showLabel, sideTextsOf } from "@/rules/fit/sizeForm";
-import { clearSize, editSides } from "@/stores/useSizeStore";
 
 /** The label as typed or pasted, and the sizes to tap if it has more than one reading. */
 export function SizeField({ size, fields, autoFocus }) {
   const form = useFormController();
   function startOver() {
-    clearSize();
+    size.type("");
     form.focus("text");
   }
   return (
@@ -26,7 +26,17 @@ export function SizeField({ size, fields, autoFocus }) {
       selectsOnFocus
       style={styles.field}
       beside={
-        size.text ? <GlyphButton name={t("fit.clear")} icon="close" onPress={startOver} /> : null
+        <View style={styles.buttons}>
+          {size.text ? (
+            <GlyphButton name={t("fit.clear")} icon="close" onPress={startOver} />
+          ) : null}
+          <GlyphButton
+            name={t("fit.paste")}
+            icon="content-paste"
+            tone="primary"
+            onPress={() => pasteSize(size)}
+          />
+        </View>
       }
     >
       {size.readings?.map((reading) => (
@@ -34,7 +44,7 @@ export function SizeField({ size, fields, autoFocus }) {
           key={showLabel(reading, DECIMAL_MARK)}
           label={showLabel(reading, DECIMAL_MARK)}
           look="tinted"
-          onPress={() => editSides(sideTextsOf(reading, DECIMAL_MARK))}
+          onPress={() => size.editSides(sideTextsOf(reading, DECIMAL_MARK))}
           style={styles.reading}
         />
       ))}
@@ -43,6 +53,7 @@ export function SizeField({ size, fields, autoFocus }) {
 }
 
 const styles = StyleSheet.create({
-  field: { marginHorizontal: SPACE.list, marginTop: SPACE.page, marginBottom: SPACE.tiny },
+  field: { marginHorizontal: SPACE.list, marginTop: SPACE.page },
+  buttons: { flexDirection: "row", marginLeft: -SPACE.tiny },
   reading: { marginTop: SPACE.tiny },
 });

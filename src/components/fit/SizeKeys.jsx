@@ -1,7 +1,7 @@
 import { KeyBar } from "@/components/form/KeyBar";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
-import { useUserUnit } from "@/hooks/fit/useSize";
+import { useUserUnit } from "@/stores/useSettingsStore";
 
 // Two rows with the way to letters. Any other fraction is a space and a slash.
 const KEYS = {

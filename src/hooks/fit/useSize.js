@@ -1,18 +1,36 @@
-import { useMemo } from "react";
-import { SYSTEM_UNIT } from "@/constants/units";
+import { useMemo, useState } from "react";
 import { DECIMAL_MARK } from "@/device/locale";
-import { readSizeForm } from "@/rules/fit/sizeForm";
-import { useSettingsStore } from "@/stores/useSettingsStore";
-import { useSizeStore } from "@/stores/useSizeStore";
+import { readSizeForm, showSides } from "@/rules/fit/sizeForm";
+import { nameInLabel } from "@/rules/fit/things";
+import { usePickedUnitStore } from "@/stores/usePickedUnitStore";
+import { useUserUnit } from "@/stores/useSettingsStore";
 
-export const useUserUnit = () => useSettingsStore(({ unitSystem }) => SYSTEM_UNIT[unitSystem]);
-
-/** The product size as typed and as read. */
-export function useSize() {
-  const form = useSizeStore();
+/**
+ * One screen's product size, as typed and as read, and the ways to change it. `nameOf()` is what the
+ * label calls the product, and `keptId` the item that it has been kept as.
+ */
+export function useSize(firstText = "") {
+  // `sides` is set once they are edited.
+  const [form, setForm] = useState({ text: firstText });
   const userUnit = useUserUnit();
-  return useMemo(
-    () => ({ text: form.text, ...readSizeForm(form, form.pickedUnit ?? userUnit, DECIMAL_MARK) }),
-    [form, userUnit],
-  );
+  const unit = usePickedUnitStore((state) => state.unit) ?? userUnit;
+  return useMemo(() => {
+    const read = readSizeForm(form, unit, DECIMAL_MARK);
+    const nameOf = () => form.name ?? nameInLabel(form.text);
+    // The text follows, so that the two never disagree.
+    const editSides = (sides) => setForm({ sides, text: showSides(sides), name: nameOf() });
+    return {
+      ...read,
+      text: form.text,
+      keptId: form.keptId,
+      nameOf,
+      editSides,
+      type: (text, name) => setForm({ text, name }),
+      noteKept: (keptId) => setForm((now) => (now === form ? { ...form, keptId } : now)),
+      pickUnit(picked) {
+        usePickedUnitStore.setState({ unit: picked });
+        editSides({ ...read.sides, unit: picked });
+      },
+    };
+  }, [form, unit]);
 }

@@ -1,15 +1,14 @@
 import { useRef, useState } from "react";
 import { withKeyTyped } from "@/rules/keyPress";
-import { editSides, typeSize } from "@/stores/useSizeStore";
 
 /** The props of the size's fields by key ("text" or an axis), and what the key bar does to them. */
-export function useSizeFields({ text, sides }) {
+export function useSizeFields({ text, sides, type, editSides }) {
   const [focusedKey, setFocusedKey] = useState(null);
   const [hasLetters, setHasLetters] = useState(false);
   const selection = useRef(null);
   const valueOf = (key) => (key === "text" ? text : sides[key]);
   const write = (key, value) =>
-    key === "text" ? typeSize(value) : editSides({ ...sides, [key]: value });
+    key === "text" ? type(value) : editSides({ ...sides, [key]: value });
 
   return {
     focusedKey,

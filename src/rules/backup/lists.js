@@ -74,6 +74,8 @@ export const startList = (key) => ({
   ...SHAPES[key].unique(),
   references: new Map(),
   arrows: [],
+  // By the id of each doorway that a way in names, the first record to do so.
+  doorways: new Map(),
   failure: null,
 });
 
@@ -91,6 +93,10 @@ function findProblem(list, record, lists) {
   if (list.references.size > LIMITS.backupItems + BUILT_IN_IDS.length) throw tooLong(to);
   for (const { measurementId } of record.arrows ?? []) {
     list.arrows.push({ measurementId, itemId: target, number: list.count });
+  }
+  for (const id of Object.keys(record.wayIn ?? {})) {
+    if (!list.doorways.has(id)) list.doorways.set(id, list.count);
+    if (list.doorways.size > LIMITS.backupItems) throw tooLong("items");
   }
   return ++reference.uses > mostEach ? { field: refers, problem: tooMany } : null;
 }
@@ -135,6 +141,10 @@ export function verifyLists(lists) {
     for (const [id, { first }] of lists[key].references) {
       if (!lists[SHAPES[key].to].keys.has(id)) throw badRecord(key, first, leadsNowhere(key));
     }
+  }
+  for (const [id, number] of lists.items.doorways) {
+    if (!lists.items.keys.has(id))
+      throw badRecord("items", number, { field: "wayIn", problem: "leadsNowhere" });
   }
   verifyArrows(lists);
 }

@@ -1,7 +1,6 @@
 import { t } from "@/constants/strings";
 import { IMPERIAL_UNITS } from "@/constants/units";
-import { markedAs } from "@/rules/fit/marks";
-import { openingOf } from "@/rules/fit/opening";
+import { roomLimits } from "@/rules/fit/opening";
 import { lengthIn } from "@/rules/lengths";
 import { showNumber } from "@/rules/numbers";
 
@@ -9,14 +8,12 @@ const UNITS_OF = { metric: { length: "m", area: "m²" }, imperial: { length: "ft
 
 /** A room's floor area, perimeter and wall area in one line, or null without its width and length. */
 export function describeRoom(item, view, decimalMark) {
-  const { width, depth, height } = openingOf(
-    item.fitAs === "space" ? item : markedAs(item, "space"),
-  ).limits;
+  const { width, depth, height } = roomLimits(item);
   if (!width || !depth) return null;
   const entered = IMPERIAL_UNITS.includes(width.row.unit) ? "imperial" : "metric";
   const units = UNITS_OF[view === "asEntered" ? entered : view];
   const [across, along, up] = [width, depth, height].map(
-    (limit) => limit && lengthIn(limit.length, units.length),
+    (limit) => limit && lengthIn(limit.whole, units.length),
   );
   const perimeter = 2 * (across + along);
   // Half up on the decimal value, which floating point may have just missed.

@@ -6,7 +6,7 @@ import { TEXT_UNIT } from "@/constants/units";
 import { showValue } from "@/rules/conversion";
 import { isLength } from "@/rules/lengths";
 import { RADIUS_UNIT, showRadius } from "@/rules/nearby/radius";
-import { FIELDS, PHOTO_LIST } from "@/rules/schemas";
+import { FIELDS, MARK_FIELDS, PHOTO_LIST } from "@/rules/schemas";
 import { fitsLength } from "@/rules/text";
 
 /**
@@ -29,7 +29,9 @@ import { fitsLength } from "@/rules/text";
  * @property {string} categoryId
  * @property {string} group
  * @property {string} notes
- * @property {"space" | "doorway" | null} fitAs
+ * @property {string | null} fitAs As the item's, like the next two.
+ * @property {object | null} keepFree
+ * @property {object | null} wayIn
  * @property {import("@/rules/item").Photo[]} photos
  * @property {DraftRow[]} rows
  * @property {{ latitude: number, longitude: number, label: string, radius: string, unit: "m" | "ft" } | null} place
@@ -42,6 +44,7 @@ const STORED_DRAFT = v.looseObject({
   group: v.optional(v.string(), ""),
   notes: v.string(),
   fitAs: v.nullish(v.string(), null),
+  ...MARK_FIELDS,
   photos: PHOTO_LIST,
   rows: v.array(
     v.looseObject({
@@ -77,6 +80,8 @@ export const blankDraft = (itemId) => ({
   group: "",
   notes: "",
   fitAs: null,
+  keepFree: null,
+  wayIn: null,
   photos: [],
   rows: [],
   place: null,
@@ -98,6 +103,8 @@ export const draftOfItem = (item, decimalMark, unitSystem) => ({
   group: item.group ?? "",
   notes: item.notes,
   fitAs: item.fitAs,
+  keepFree: item.keepFree,
+  wayIn: item.wayIn,
   photos: item.photos,
   rows: item.measurements.map(({ id, label, value, unit, axis }) => ({
     id,

@@ -19,7 +19,7 @@ function checkRadius({ radius, unit }) {
 /** Checks a draft. With no `problems`, `content` is what to save and `dropped` counts unused rows. */
 export function readDraft(draft, decimalMark) {
   const { problems, take, field } = startFormCheck();
-  const { itemId, categoryId, fitAs, photos, place } = draft;
+  const { itemId, categoryId, fitAs, keepFree, wayIn, photos, place } = draft;
   const name = field("name", FIELDS.itemName, draft.name);
   const measurements = draft.rows
     .filter((row) => !isUnusedRow(row))
@@ -35,6 +35,8 @@ export function readDraft(draft, decimalMark) {
     group: field("group", FIELDS.group, draft.group),
     notes: field("notes", FIELDS.notes, draft.notes),
     fitAs,
+    keepFree,
+    wayIn,
     measurements,
     photos,
     place: place && {

@@ -1,7 +1,9 @@
 import { AXES } from "@/constants/marks";
+import { answerOf } from "@/rules/fit/flat";
 import { axesOf, uncountedRows, unsureRows } from "@/rules/fit/marks";
 import { leftOutOf } from "@/rules/fit/opening";
 import { isTight, judge, sizeOf } from "@/rules/fit/verdict";
+import { wayOf } from "@/rules/fit/wayIn";
 
 /**
  * What is said with a verdict. It is worked out only for the answers on screen.
@@ -14,12 +16,13 @@ import { isTight, judge, sizeOf } from "@/rules/fit/verdict";
  * @property {boolean} cannotTip
  * @property {Limit[]} leftOut Rows that do not count, and would change the verdict.
  * @property {number} uncounted
- * @property {object[]} unsure The rows that have yet to be asked about.
+ * @property {object[]} unsure The rows that have yet to be asked about, the thing's among them.
+ * @property {object[]} way The answers of the doorways on the way in.
  */
 
 const goesIn = ({ leastSpare }) => !(leastSpare < 0n);
 
-const comparedSides = ({ opening, stance }, size) =>
+export const comparedSides = ({ opening, stance }, size) =>
   AXES.flatMap((axis) => {
     const [limit, side] = [opening.limits[axis], stance[axis]];
     const length = size[side];
@@ -34,33 +37,39 @@ function smallerSettings(answer, label, size) {
 }
 
 function cannotTip(answer, { width, depth, height }) {
-  const { isRoom, isDoorway, limits } = answer.opening;
-  if (!isRoom || isDoorway || !goesIn(answer)) return false;
-  if (!(limits.height && width && depth && height)) return false;
+  const { ceiling } = answer.opening;
+  if (!(ceiling && width && depth && height && goesIn(answer))) return false;
   const shorter = width < depth ? width : depth;
-  return height * height + shorter * shorter > limits.height.length * limits.height.length;
+  return height * height + shorter * shorter > ceiling * ceiling;
 }
 
-function changesVerdict(answer, size, limit) {
-  const { opening } = answer;
-  if (opening.limits[limit.axis]?.length <= limit.length) return false;
-  const other = judge({ ...opening, limits: { ...opening.limits, [limit.axis]: limit } }, size);
-  return other.verdict !== answer.verdict || isTight(other.leastSpare) > isTight(answer.leastSpare);
+function leftOutRows({ opening, size }, thing) {
+  const plain = answerOf(opening, size);
+  const differs = (other) =>
+    other.verdict !== plain.verdict || isTight(other.leastSpare) > isTight(plain.leastSpare);
+  const wouldLimit = (limit) =>
+    !(opening.limits[limit.axis]?.length <= limit.length) &&
+    differs(answerOf({ ...opening, limits: { ...opening.limits, [limit.axis]: limit } }, size));
+  const wouldEnlarge = ({ axis, length }) =>
+    !(size[axis] >= length) &&
+    differs(answerOf(opening, { ...size, inOrder: null, [axis]: length }));
+  const firstThat = (item, holds) => leftOutOf(item).flatMap((limits) => limits.find(holds) ?? []);
+  return [...firstThat(opening.item, wouldLimit), ...(thing ? firstThat(thing, wouldEnlarge) : [])];
 }
 
 /** @returns {Findings} */
 export function findingsOf(answer, label) {
   const { opening, size } = answer;
+  const items = [opening.item, label.thing].filter(Boolean);
   return {
     sides: comparedSides(answer, size),
     productLacks: AXES.filter((axis) => !size[axis]),
     openingLacks: axesOf(opening.item.fitAs).filter((axis) => !opening.limits[axis]),
     upTo: smallerSettings(answer, label, size),
     cannotTip: cannotTip(answer, size),
-    leftOut: leftOutOf(opening).flatMap(
-      (limits) => limits.find((limit) => changesVerdict(answer, size, limit)) ?? [],
-    ),
-    uncounted: uncountedRows(opening.item).length,
-    unsure: unsureRows(opening.item),
+    leftOut: leftOutRows(answer, label.thing),
+    uncounted: items.flatMap(uncountedRows).length,
+    unsure: items.flatMap(unsureRows),
+    way: goesIn(answer) ? wayOf(opening).map((door) => judge(door, size)) : [],
   };
 }

@@ -2,9 +2,11 @@
 import { ROOM_CATEGORY_ID } from "@/constants/categories";
 import { AXES, UNSURE } from "@/constants/marks";
 import { t } from "@/constants/strings";
+import { kindOf } from "@/rules/fit/kinds";
 import { isLength } from "@/rules/lengths";
 import { templateSideNamed } from "@/rules/reading/phrases";
 import { tokensOf } from "@/rules/reading/tokens";
+import { sameData } from "@/rules/sameData";
 
 export const axesOf = (fitAs) => (fitAs === "doorway" ? ["width", "height"] : AXES);
 
@@ -26,6 +28,7 @@ export function axisOf(row, item) {
 /** An item in which each length row has the axis that was decided for it, or a certain one, or is unsure. */
 export const withRowsMarked = (item) => ({
   ...item,
+  ...(item.fitAs !== "space" && { keepFree: null, wayIn: null }),
   measurements: item.measurements.map((row) => ({ ...row, axis: axisOf(row, item) })),
 });
 
@@ -36,6 +39,15 @@ export const markedAs = (item, fitAs) =>
     fitAs,
     measurements: item.measurements.map((row) => ({ ...row, axis: undefined })),
   });
+
+/** The item with the marks that the check goes by, which for unmarked furniture are not stored. */
+export const asChecked = (item) => (item.fitAs ? item : markedAs(item, kindOf(item)));
+
+/** Whether changing the mark would lose nothing that the user chose. */
+export const isPlainlyMarked = (item) =>
+  !item.keepFree &&
+  !item.wayIn &&
+  sameData(markedAs(item, item.fitAs).measurements, item.measurements);
 
 export const unsureRows = ({ measurements }) => measurements.filter(({ axis }) => axis === UNSURE);
 

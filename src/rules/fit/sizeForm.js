@@ -5,7 +5,7 @@ import { labelOf, readShopLabel } from "@/rules/labels/readLabel";
 
 /**
  * The three side fields as typed, and their unit.
- * @typedef {{ unit: string, width: string, depth: string, height: string, isPair?: boolean }} SideTexts
+ * @typedef {{ unit: string, width: string, depth: string, height: string, isPair?: boolean, wasPair?: boolean }} SideTexts
  */
 
 function showSide(side, unit, mark) {
@@ -23,10 +23,11 @@ export const sideTextsOf = (label, mark) => ({
   ...Object.fromEntries(AXES.map((axis) => [axis, showSide(label[axis], label.unit, mark)])),
 });
 
-/** The sides as one line that reads back the same: with their letters, unless they are three or a pair. */
-export function showSides(sides) {
+/** The sides as one line that reads back the same: with their letters, unless they are a pair, or three and not `isNamed`. */
+export function showSides(sides, isNamed = false) {
   const given = AXES.filter((axis) => sides[axis].trim());
-  const isInOrder = given.length === AXES.length || (sides.isPair && `${given}` === "width,depth");
+  const isInOrder =
+    (given.length === AXES.length && !isNamed) || (sides.isPair && `${given}` === "width,depth");
   const parts = given.map(
     (axis) => (isInOrder ? "" : `${t(`fitAxes.${axis}.letter`)} `) + sides[axis].trim(),
   );
@@ -73,3 +74,13 @@ export function readsAsSize(query, mark) {
   const [label] = read.readings ?? [read];
   return AXES.filter((axis) => label[axis]).length > 1;
 }
+
+/** Two sides that had no names, with the second as the depth or as the height. */
+export const withSecondAs = (sides, axis) => ({
+  ...sides,
+  depth: "",
+  height: "",
+  [axis]: sides.depth || sides.height,
+  isPair: false,
+  wasPair: true,
+});

@@ -1,4 +1,4 @@
-import { VERDICT_LOOKS, VERDICTS } from "@/constants/fit";
+import { VERDICT_LOOKS } from "@/constants/fit";
 import { AXES } from "@/constants/marks";
 import { exactLength } from "@/rules/lengths";
 
@@ -11,6 +11,7 @@ import { exactLength } from "@/rules/lengths";
  * @property {string} verdict One of VERDICTS.
  * @property {Stance} stance
  * @property {bigint} [leastSpare] Over the sides that could be compared; below 0 it is too large.
+ * @property {bigint} [nearestMiss] Of what a space does not take, the same for the way that it comes closest.
  */
 
 const STANDING = { width: "width", depth: "depth", height: "height" };
@@ -27,7 +28,7 @@ export function lookOf({ verdict, leastSpare }) {
 
 /** A shop label's sides as exact lengths, at their "greatest" or "least" setting. */
 export function sizeOf(label, setting = "greatest") {
-  const size = { isPair: label.isPair };
+  const size = { isPair: label.isPair, isUnsure: label.isUnsure };
   for (const axis of AXES) {
     if (label[axis]) size[axis] = exactLength(label[axis][setting], label.unit);
   }
@@ -46,15 +47,16 @@ const leastSpareOf = ({ width, depth, height }, size, stance) =>
 function judgeSpace(opening, size) {
   const { limits } = opening;
   const canTurn = limits.width && limits.depth && size.width && size.depth;
-  const isWhole = canTurn && limits.height && size.height && !opening.isUnsure;
+  const isWhole = canTurn && limits.height && size.height && !opening.isUnsure && !size.isUnsure;
   const leastSpare = leastSpareOf(limits, size, STANDING);
   if (!(leastSpare < 0n)) {
     const whole = leastSpare < ROOM_TO_SPARE ? "tight" : "fits";
     return { opening, size, verdict: isWhole ? whole : "partly", stance: STANDING, leastSpare };
   }
   const turned = canTurn ? leastSpareOf(limits, size, TURNED) : leastSpare;
+  const nearestMiss = turned > leastSpare ? turned : leastSpare;
   return turned < 0n
-    ? { opening, size, verdict: "tooLarge", stance: STANDING, leastSpare }
+    ? { opening, size, verdict: "tooLarge", stance: STANDING, leastSpare, nearestMiss }
     : { opening, size, verdict: isWhole ? "turned" : "partly", stance: TURNED, leastSpare: turned };
 }
 
@@ -66,11 +68,18 @@ function carried(opening, size, [smallest, next]) {
   return { opening, size, stance, leastSpare: leastSpareOf(opening.limits, size, stance) };
 }
 
-function judgeDoorway(opening, size) {
-  const { limits, isUnsure } = opening;
+// Worked out once for a size, however many doorways there are.
+function sidesInOrder(size) {
   const known = AXES.filter((axis) => size[axis]).sort((a, b) => Number(size[a] - size[b]));
+  return { known, unknownFirst: [...AXES.filter((axis) => !size[axis]), ...known] };
+}
+
+function judgeDoorway(opening, size) {
+  const { limits } = opening;
+  const isUnsure = opening.isUnsure || size.isUnsure;
+  const { known, unknownFirst } = (size.inOrder ??= sidesInOrder(size));
   // A side that is not known may be the smallest of all, or the largest.
-  const atBest = carried(opening, size, [...AXES.filter((axis) => !size[axis]), ...known]);
+  const atBest = carried(opening, size, unknownFirst);
   if (atBest.leastSpare < 0n) return { ...atBest, verdict: "notThrough" };
   const atWorst = known.length === AXES.length ? atBest : carried(opening, size, known);
   if (!(limits.width && limits.height) || isUnsure || known.length < 2 || atWorst.leastSpare < 0n) {
@@ -86,7 +95,7 @@ function judgeDoorway(opening, size) {
   };
 }
 
-/** @returns {Answer} */
+/** @returns {Answer} For the opening by itself. */
 export function judge(opening, size) {
   if (opening.isDoorway) return judgeDoorway(opening, size);
   const answer = judgeSpace(opening, size);
@@ -94,15 +103,4 @@ export function judge(opening, size) {
   const upright = judgeSpace(opening, { width: size.width, height: size.depth });
   // Where neither reading goes in, the nearer one says more.
   return upright.leastSpare < answer.leastSpare ? answer : upright;
-}
-
-/** Every opening's answer, those that fit first and otherwise in the order given. */
-export function judgeAll(openings, label) {
-  const size = sizeOf(label);
-  const byVerdict = Object.fromEntries(VERDICTS.map((verdict) => [verdict, []]));
-  for (const opening of openings) {
-    const answer = judge(opening, size);
-    byVerdict[answer.verdict].push(answer);
-  }
-  return [].concat(...Object.values(byVerdict));
 }

@@ -1,15 +1,16 @@
 import { openItemIn } from "@/actions/items";
 import { t } from "@/constants/strings";
-import { LENGTH_UNITS } from "@/constants/units";
-import { unsureRows, withAxes, withRowsMarked } from "@/rules/fit/marks";
-import { saveItem } from "@/services/items";
+import { kindOf } from "@/rules/fit/kinds";
+import { isPlainlyMarked, markedAs, unsureRows, withAxes, withRowsMarked } from "@/rules/fit/marks";
+import { withDoor } from "@/rules/fit/wayIn";
+import { isLength } from "@/rules/lengths";
+import { loadItem, saveItem } from "@/services/items";
 import { askForSides, askUser, offerChoices, tellFailure } from "@/stores/useFeedbackStore";
 import { loadedItem, showSavedItem } from "@/stores/useItemStore";
-import { pickUnit } from "@/stores/useSizeStore";
 
 /** From Detail. An item without a mark is marked first. */
 export function checkFit(navigation, id) {
-  if (loadedItem(id).fitAs) navigation.navigate("Fit", { itemId: id });
+  if (kindOf(loadedItem(id))) navigation.navigate("Fit", { itemId: id });
   else navigation.navigate("Marking", { itemId: id, leadsToCheck: true });
 }
 
@@ -28,7 +29,7 @@ export async function withRowsDecided(content) {
   return axes ? withAxes(item, axes) : null;
 }
 
-/** From an answer that waits for them. */
+/** Asks about the rows that are unsure, and saves the marks. */
 export async function decideRows(item) {
   const decided = await withRowsDecided(item);
   if (decided) await saveMarks(decided);
@@ -45,7 +46,8 @@ export async function saveMarks(item) {
   }
 }
 
-export async function removeMarks(navigation, item) {
+/** Gives whether it was removed. */
+export async function removeMarks(item) {
   const isSure = await askUser({
     icon: "close",
     title: t("marking.removeTitle"),
@@ -53,20 +55,33 @@ export async function removeMarks(navigation, item) {
     yes: t("marking.removeYes"),
     isDanger: true,
   });
-  if (isSure && (await saveMarks({ ...item, fitAs: null })) && navigation.isFocused())
-    navigation.goBack();
+  return isSure && saveMarks({ ...item, fitAs: null });
 }
 
-/** The numbers stay as they are: this corrects the unit that was read or assumed. */
-export async function chooseSizeUnit(sides) {
-  const unit = await offerChoices({
-    title: t("fit.unit"),
-    selected: sides.unit,
-    choices: Object.keys(LENGTH_UNITS).map((value) => ({
+/** From Choose spaces: gives an item a mark, or takes the same one away. One with choices to lose opens instead. */
+export async function toggleMark(navigation, id, fitAs) {
+  try {
+    const item = await loadItem(id);
+    const marked = markedAs(item, item.fitAs === fitAs ? null : fitAs);
+    if (!isPlainlyMarked(item) || !item.measurements.some(isLength))
+      await openMarking(navigation, id);
+    else await decideRows(marked);
+  } catch (error) {
+    tellFailure(error, "loadFailed");
+  }
+}
+
+export const setDoorOnWay = (space, door, isOnWay) => saveMarks(withDoor(space, door, isOnWay));
+
+export async function addDoorToWay(space, doors) {
+  const at = await offerChoices({
+    title: t("way.add"),
+    choices: doors.map(({ item }, value) => ({
       value,
-      label: value,
-      hint: t(`units.${value}`),
+      label: item.name,
+      hint: item.group,
+      icon: "door",
     })),
   });
-  if (unit) pickUnit(sides, unit);
+  if (at !== undefined) await setDoorOnWay(space, doors[at], true);
 }
