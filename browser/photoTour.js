@@ -29,7 +29,7 @@ async function tourDrawing(user, stop) {
 
 /** From Detail, and back. */
 async function tourViewer(user, stop) {
-  await user.measurements().last().click();
+  await user.tap("Show Height on the photo");
   await user.button("Share picture").waitFor();
   await stop("photo");
   await user.tap("Back");

@@ -64,8 +64,8 @@ async function tourFit(user, stop) {
   await user.button("Clear recent sizes").waitFor();
   await stop("fit-recent");
   await user.tap("Back");
-  await user.field("Search").fill("sofa");
-  await user.open("Living room sofa");
+  await user.field("Search").fill("214");
+  await user.open("214");
   await user.tap("Check fit");
   await user.button("Show the rest").waitFor();
   await stop("fit-thing");

@@ -59,6 +59,14 @@ async function tour(user, stop) {
   await user.save();
   await stop("detail");
   await tourViewer(user, stop);
+  await tap("Edit");
+  await field("Value 2").fill("39");
+  await user.save();
+  await stop("detail-changed");
+  await user.measurements().nth(1).click();
+  await button("Still right").waitFor();
+  await stop("values-sheet");
+  await tap("Bring back 41 cm");
   await tap("Duplicate");
   await button("Clear values").waitFor();
   await stop("editor-copy");
@@ -146,7 +154,10 @@ async function tour(user, stop) {
   await stop("undo-question");
   await tap("Bring back");
   await text("Restore undone").waitFor();
-  await user.restore(path.join(BACKUPS, "good-reference.json"));
+  await user.pickFile("Merge from file", path.join(BACKUPS, "good-reference.json"));
+  await page.getByTestId("merge-row").first().waitFor();
+  await stop("merge");
+  await tap("Merge");
   await tap("Undo restore");
   await page.getByTestId("kept-row").first().waitFor();
   await stop("kept-sets");

@@ -83,7 +83,7 @@ test("fraction keys keep the focus, and the field stays in view above them", asy
   await page.keyboard.type("16");
   await expect(user.field("Value 3")).toBeInViewport({ ratio: 1 });
   await user.save();
-  await expect(user.measurements()).toHaveText(["Height31.1875 in31 3/16 in"]);
+  await expect(user.measurements()).toHaveText(["Height31 3/16 in31.1875 in"]);
 });
 
 test("the first problem scrolls into view", async ({ user, page }) => {
@@ -95,11 +95,11 @@ test("the first problem scrolls into view", async ({ user, page }) => {
   await expect(page.getByRole("alert").first()).toBeInViewport();
 });
 
-test("a new row takes the focus and the template's last unit", async ({ user }) => {
+test("a new row takes the focus and the template's last length unit", async ({ user }) => {
   await user.startItem("Boots", "Shoes");
   await user.tap("Add measurement");
   await expect(user.field("Label 3")).toBeFocused();
-  await expect(user.button("Unit 3")).toContainText("EU");
+  await expect(user.button("Unit 3")).toContainText("cm");
 });
 
 test("a draft and its photo survive a reload", async ({ user, page }) => {
@@ -123,7 +123,7 @@ test.describe("with a decimal comma", () => {
     await user.tap("Share");
     await expect(user.text("Copied to the clipboard")).toBeVisible();
     expect(await page.evaluate(() => navigator.clipboard.readText())).toBe(
-      "Tisch\nFurniture\n\nWidth: 1,2 cm\nDepth: 1,125 cm",
+      "Tisch\nCategory: Furniture\n\nWidth: 1,2 cm\nDepth: 1,125 cm",
     );
   });
 });

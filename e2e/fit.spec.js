@@ -28,7 +28,7 @@ test("the keys type at the caret and keep the focus", async ({ user, page }) => 
     else await page.getByTestId("key-bar").getByRole("button", { name: typed }).click();
   }
   await expect(user.field("Product size")).toHaveValue("59.5×60×180 cm");
-  await expect(page.getByTestId("fit-row").first()).toContainText("Fits");
+  await expect(page.getByTestId("fit-row").filter({ hasText: "Fridge gap" })).toContainText("Fits");
 });
 
 test("a saved sofa's answer, with the door that stops it, is two taps away and in view", async ({

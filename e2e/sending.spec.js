@@ -36,7 +36,7 @@ test("the page for the PDF shows the photos, and the user's markup as text", asy
   await user.choose("Export all", "As PDF");
   await user.pick("As entered");
   const sheet = page.frameLocator("iframe");
-  await expect(sheet.locator("h2")).toHaveText([name, "Étagère 书架", "Hall alcove", /Road bike/]);
+  await expect(sheet.locator("h3")).toHaveText([name, "Étagère 书架", "Hall alcove", /Road bike/]);
   const widths = sheet.locator("img").evaluateAll((all) => all.map((one) => one.naturalWidth > 0));
   expect(await widths).toEqual([true]);
 });

@@ -12,7 +12,9 @@ import { chunksOfFile } from "./fileChunks";
 
 const USAGE = "Usage: npm run -s check-backup -- [--json] FILE";
 
-const sha256 = (base64) => createHash("sha256").update(base64, "base64").digest("hex");
+const asDigest = (base64) => ({
+  file: createHash("sha256").update(base64, "base64").digest("hex"),
+});
 
 // By id, so that the order of a file's records makes no difference.
 const sortedBy = (key, records) =>
@@ -31,6 +33,7 @@ function asRestored({ version, createdAt, rows, settings, damagedPhotos }) {
     measurements: recordsOf("measurements", byItem),
     categories: recordsOf("categories", byId),
     places: recordsOf("places", byItem),
+    ...(rows.deletedIds.length > 0 && { deletedIds: recordsOf("deletedIds", byId) }),
     settings,
     photos: byItem(rows.photos).map((row) => ({ ...photoRecord(row, version), sha256: row.file })),
     damagedPhotos,
@@ -48,7 +51,7 @@ async function main() {
   // As in the app, the check comes first: a file past a limit never gets to fill the memory.
   const summary = await readBackup(chunksOfFile(file));
   if (!values.json) return summaryLines(summary, isoDay).join("\n");
-  return JSON.stringify(asRestored(await readForRestore(chunksOfFile(file), sha256)), null, 2);
+  return JSON.stringify(asRestored(await readForRestore(chunksOfFile(file), asDigest)), null, 2);
 }
 
 main().then(console.log, (error) => {

@@ -35,9 +35,9 @@ function echoTaps() {
 async function tapEverythingTwice(user) {
   const { page } = user;
   await page.evaluate(echoTaps);
-  for (const way of ["tap", "tab", "pick", "open", "openAnswer"]) {
+  for (const way of ["tap", "tab", "pick", "pickIn", "tick", "confirm", "open", "openAnswer"]) {
     const once = user[way];
-    user[way] = (name) => once(name).then(() => page.evaluate(() => window.echo));
+    user[way] = (...names) => once(...names).then(() => page.evaluate(() => window.echo));
   }
   return () => page.evaluate(() => window.secondTaps);
 }

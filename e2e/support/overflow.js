@@ -3,6 +3,8 @@ const overflowing = (page) =>
   page.locator("[dir=auto]:not(input), input[aria-label^=Value]").evaluateAll((nodes) =>
     nodes
       .filter((node) => node.checkVisibility({ visibilityProperty: true, opacityProperty: true }))
+      // Chips scroll sideways.
+      .filter((node) => !node.closest("[data-testid=chip-row]"))
       .filter((node) => {
         const { left, right } = node.getBoundingClientRect();
         return (

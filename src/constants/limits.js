@@ -5,6 +5,7 @@ export const LIMITS = {
   notesLength: 2000,
   rows: 30,
   textLength: 24,
+  earlierValues: 20,
   photos: 6,
   photoSide: 1600,
   value: 100000,

@@ -23,6 +23,7 @@ const Editor = onDemand(() => import("@/screens/EditorScreen"));
 const Photo = onDemand(() => import("@/screens/PhotoScreen"));
 const Arrows = onDemand(() => import("@/screens/ArrowsScreen"));
 const Backup = onDemand(() => import("@/screens/BackupScreen"));
+const Merge = onDemand(() => import("@/screens/MergeScreen"));
 const KeptData = onDemand(() => import("@/screens/KeptDataScreen"));
 const Import = onDemand(() => import("@/screens/ImportScreen"));
 const CategoryEditor = onDemand(() => import("@/screens/CategoryEditorScreen"));
@@ -115,6 +116,7 @@ export function AppNavigator() {
           options={titled("plan.premium")}
         />
         <Stack.Screen name="Backup" component={Backup} options={titled("settings.backup")} />
+        <Stack.Screen name="Merge" component={Merge} options={titled("merge.fromFile")} />
         <Stack.Screen name="KeptData" component={KeptData} options={titled("kept.title")} />
         <Stack.Screen name="Import" component={Import} options={titled("import.title")} />
         <Stack.Screen

@@ -1,4 +1,3 @@
-import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { AMONG_IDS } from "@/repositories/items";
 import { rowsAsJson, selectJson, upsertRows } from "@/repositories/rows";
 
@@ -7,16 +6,12 @@ export const selectCustomCategories = (db) =>
 
 export const upsertCategory = (db, category) => upsertRows(db, "categories", [category]);
 
-export async function deleteCategoryRow(db, id) {
-  await db.runAsync("UPDATE items SET categoryId = ? WHERE categoryId = ?", [
-    OTHER_CATEGORY_ID,
-    id,
-  ]);
-  await db.runAsync("DELETE FROM categories WHERE id = ? AND NOT isBuiltIn", [id]);
-}
+/** For a category that takes another id. The items do not count as changed. */
+export const moveItemsOfCategory = (db, from, to) =>
+  db.runAsync("UPDATE items SET categoryId = ? WHERE categoryId = ?", [to, from]);
 
 export const deleteEmptyCategoryRows = (db, ids) =>
   db.runAsync(
-    `DELETE FROM categories WHERE ${AMONG_IDS} AND id NOT IN (SELECT categoryId FROM items)`,
+    `DELETE FROM categories WHERE ${AMONG_IDS} AND NOT isBuiltIn AND id NOT IN (SELECT categoryId FROM items)`,
     [JSON.stringify(ids)],
   );

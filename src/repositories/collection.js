@@ -29,9 +29,7 @@ export function selectBackupVersion(db, photos) {
 export const selectHasOwnRows = async (db) =>
   (await selectJson(
     db,
-    PARENTS_FIRST.map((table) => `EXISTS (SELECT 1 FROM ${table} WHERE ${ownRows(table)})`).join(
-      " OR ",
-    ),
+    `EXISTS (SELECT 1 FROM items) OR EXISTS (SELECT 1 FROM categories WHERE ${ownRows("categories")})`,
   )) === 1;
 
 export async function deleteOwnRows(db) {

@@ -104,16 +104,20 @@ export async function updateItems(db, changes) {
 export const deleteItemRows = (db, ids) =>
   db.runAsync(`DELETE FROM items WHERE ${AMONG_IDS}`, [JSON.stringify(ids)]);
 
-export const selectSampleIds = (db) => selectJson(db, eachItem("id", "WHERE isSample"));
+const selectIds = (db, condition, params) =>
+  selectJson(db, eachItem("id", `WHERE ${condition}`), params);
+
+export const selectAllIds = (db) => selectIds(db, "true");
+export const selectSampleIds = (db) => selectIds(db, "isSample");
+export const selectOwnIds = (db) => selectIds(db, "NOT isSample");
+export const selectIdsInCategory = (db, id) => selectIds(db, "categoryId = ?", [id]);
+export const selectIdsAmong = (db, ids) => selectIds(db, AMONG_IDS, [JSON.stringify(ids)]);
 
 /** The groups' names, as spelled by the items other than these. */
 export const selectGroupsBesides = (db, ids) =>
   selectJson(db, eachItem(`DISTINCT "group"`, `WHERE "group" IS NOT NULL AND NOT ${AMONG_IDS}`), [
     JSON.stringify(ids),
   ]);
-
-export const selectIdsAmong = (db, ids) =>
-  selectJson(db, eachItem("id", `WHERE ${AMONG_IDS}`), [JSON.stringify(ids)]);
 
 /** The spaces whose way in names an item that is not there. */
 export const selectWithLooseWays = (db) =>

@@ -85,6 +85,12 @@ export const MIGRATIONS = [
   ALTER TABLE items ADD COLUMN "group" TEXT;
   ALTER TABLE items ADD COLUMN keepFree TEXT;
   ALTER TABLE items ADD COLUMN wayIn TEXT;
+  ALTER TABLE items ADD COLUMN mergeState TEXT;
+  ALTER TABLE measurements ADD COLUMN measuredAt TEXT;
+  ALTER TABLE measurements ADD COLUMN earlier TEXT;
+  ALTER TABLE measurements ADD COLUMN mergeState TEXT;
+  ALTER TABLE categories ADD COLUMN mergeState TEXT;
+  CREATE TABLE deletedIds (id TEXT PRIMARY KEY, deletedAt TEXT NOT NULL) STRICT;
   CREATE INDEX itemsWithWayIn ON items (id) WHERE wayIn IS NOT NULL;
   CREATE INDEX itemsByGroup ON items ("group") WHERE "group" IS NOT NULL;
 
@@ -94,9 +100,10 @@ export const MIGRATIONS = [
     itemId TEXT NOT NULL REFERENCES items (id) ON DELETE CASCADE,
     position INTEGER NOT NULL,
     arrows TEXT NOT NULL,
+    mergeState TEXT,
     PRIMARY KEY (itemId, position)
   ) STRICT;
-  INSERT INTO shared_photos SELECT file, itemId, position, arrows FROM photos NOT INDEXED;
+  INSERT INTO shared_photos SELECT file, itemId, position, arrows, NULL FROM photos NOT INDEXED;
   DROP TABLE photos;
   ALTER TABLE shared_photos RENAME TO photos;
 

@@ -21,7 +21,13 @@ const optional = (kind) => ({ ...kind, isOptional: true });
 export const TABLES = {
   categories: {
     key: ["id"],
-    columns: { id: plain, name: plain, isBuiltIn: flag, templateFields: json },
+    columns: {
+      id: plain,
+      name: plain,
+      isBuiltIn: flag,
+      templateFields: json,
+      mergeState: optional(json),
+    },
     own: "NOT isBuiltIn",
     needs: {
       2: "EXISTS (SELECT 1 FROM json_each(templateFields) WHERE value ->> 'unit' = 'text')",
@@ -41,6 +47,7 @@ export const TABLES = {
       group: optional(plain),
       keepFree: optional(json),
       wayIn: optional(json),
+      mergeState: optional(json),
     },
     needs: {
       2: "fitAs IS NOT NULL",
@@ -57,6 +64,9 @@ export const TABLES = {
       unit: plain,
       position: plain,
       axis: optional(plain),
+      measuredAt: optional(plain),
+      earlier: optional(json),
+      mergeState: optional(json),
     },
     needs: { 2: "axis IS NOT NULL OR unit = 'text'", 3: "axis = 'unsure'" },
   },
@@ -66,9 +76,16 @@ export const TABLES = {
   },
   photos: {
     key: ["itemId", "position"],
-    columns: { file: plain, itemId: plain, position: plain, arrows: json },
+    columns: {
+      file: plain,
+      itemId: plain,
+      position: plain,
+      arrows: json,
+      mergeState: optional(json),
+    },
     needs: { 2: "position > 0 OR arrows <> '[]'" },
   },
+  deletedIds: { key: ["id"], columns: { id: plain, deletedAt: plain } },
 };
 
 export const PARENTS_FIRST = Object.keys(TABLES);

@@ -8,6 +8,8 @@
  * @property {string} unit
  * @property {"width" | "depth" | "height" | "unsure" | null} axis The side that it limits in the fit check. Null if it
  *   does not count. On the way in, undefined says that nobody has decided.
+ * @property {string | null} [measuredAt] Once stored. Without it the value is as old as its item's last change.
+ * @property {{ value: number | string, unit: string, measuredAt: string }[] | null} [earlier] Likewise. Newest first.
  */
 
 /**
@@ -48,7 +50,7 @@
  */
 
 /**
- * An item as stored. The dates are ISO text in UTC.
+ * An item as stored. The dates are ISO text in UTC. It, its rows and its photos each have a `mergeState` (merge/state.js).
  * @typedef {ItemContent & { isSample: boolean, createdAt: string, updatedAt: string }} Item
  */
 

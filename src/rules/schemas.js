@@ -80,19 +80,29 @@ const placeFields = {
   radiusMeters: v.optional(FIELDS.radius, DEFAULT_RADIUS),
 };
 
-function measurementWith(moreFields) {
+function valueWith(fields) {
   const [numbered, worded] = [FIELDS.value, FIELDS.textValue].map((value) =>
-    record({
-      id,
-      label: FIELDS.label,
-      value,
-      unit: FIELDS.unit,
-      axis: v.nullish(oneOf([...AXES, UNSURE]), null),
-      ...moreFields,
-    }),
+    record({ value, unit: FIELDS.unit, ...fields }),
   );
   return v.lazy((input) => (input?.unit === TEXT_UNIT ? worded : numbered));
 }
+
+const rowFields = { id, label: FIELDS.label, axis: v.nullish(oneOf([...AXES, UNSURE]), null) };
+
+const earlier = v.nullish(
+  v.pipe(
+    listOf(valueWith({ measuredAt: FIELDS.date }), LIMITS.earlierValues, "tooManyEarlier"),
+    v.transform((values) => (values.length > 0 ? values : null)),
+  ),
+  null,
+);
+
+// Without it a record is whole, and merges as an older release's does. So one that is damaged is only dropped.
+const dates = v.optional(v.record(v.pipe(v.string(), v.maxLength(80)), FIELDS.date));
+const mergeState = v.nullish(
+  v.fallback(v.pipe(v.object({ dates, removed: dates }), v.transform(nullIfEmpty)), null),
+  null,
+);
 
 const fraction = between(0, 1, "offThePicture");
 const point = v.strictTuple([fraction, fraction], "wrongType");
@@ -108,15 +118,28 @@ export const PHOTO_LIST = listOf(
 /** An `ItemContent`. */
 export const ITEM = record({
   ...itemFields,
-  measurements: listOf(measurementWith({}), LIMITS.rows, "tooManyRows"),
+  measurements: listOf(valueWith(rowFields), LIMITS.rows, "tooManyRows"),
   photos: v.optional(PHOTO_LIST, () => []),
   place: v.nullish(record(placeFields), null),
 });
 
 /** The records of a backup: the same parts, each in a list of its own. */
 export const RECORDS = {
-  items: record({ ...itemFields, isSample: flag, createdAt: FIELDS.date, updatedAt: FIELDS.date }),
-  measurements: measurementWith({ itemId: id, position }),
+  items: record({
+    ...itemFields,
+    isSample: flag,
+    createdAt: FIELDS.date,
+    updatedAt: FIELDS.date,
+    mergeState,
+  }),
+  measurements: valueWith({
+    ...rowFields,
+    itemId: id,
+    position,
+    measuredAt: v.nullish(FIELDS.date, null),
+    earlier,
+    mergeState,
+  }),
   categories: record({
     id: categoryId,
     name: FIELDS.categoryName,
@@ -126,12 +149,15 @@ export const RECORDS = {
       LIMITS.rows,
       "tooManyRows",
     ),
+    mergeState,
   }),
+  deletedIds: record({ id: categoryId, deletedAt: FIELDS.date }),
   places: record({ itemId: id, ...placeFields }),
   photos: record({
     itemId: id,
     position: v.nullish(position, 0),
     arrows,
+    mergeState,
     base64: v.optional(v.unknown()),
   }),
   settings: record({

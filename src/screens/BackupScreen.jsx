@@ -1,5 +1,6 @@
 import { backUpAndShare, backUpToFolder } from "@/actions/backup/create";
 import { discardEarlierData, undoRestore } from "@/actions/backup/keptData";
+import { mergeFromFile } from "@/actions/backup/merge";
 import { restoreFromFile } from "@/actions/backup/restore";
 import { askToStopJob } from "@/actions/job";
 import { BackupAction } from "@/components/backup/BackupAction";
@@ -50,6 +51,13 @@ export default function BackupScreen({ navigation }) {
           icon="backup-restore"
           look="tinted"
           onPress={() => restoreFromFile(navigation)}
+        />
+        <BackupAction
+          label={t("merge.fromFile")}
+          text={t("merge.fromFileText")}
+          icon="call-merge"
+          look="tinted"
+          onPress={() => mergeFromFile(navigation)}
         />
         {sets.length > 0 ? (
           <>

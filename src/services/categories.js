@@ -1,8 +1,14 @@
+import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import {
-  deleteCategoryRow,
+  deleteEmptyCategoryRows,
   selectCustomCategories,
   upsertCategory,
 } from "@/repositories/categories";
+import { insertDeletedIds } from "@/repositories/deletedIds";
+import { selectIdsInCategory } from "@/repositories/items";
+import { nowAsText } from "@/rules/dates";
+import { dateAfter, dateIn, stateOf } from "@/rules/merge/state";
+import { changeFields } from "@/services/items";
 import { editCollection } from "@/services/writeGate";
 
 // Both give the custom categories as they now are.
@@ -13,7 +19,22 @@ const editCategories = (work) =>
   });
 
 /** Saves the `category` that `readCategoryForm` gave. */
-export const saveCategory = (category) => editCategories((db) => upsertCategory(db, category));
+export const saveCategory = (category) =>
+  editCategories(async (db) => {
+    const before = (await selectCustomCategories(db)).find(({ id }) => id === category.id);
+    const mergeState = before && stateOf({ all: dateAfter(nowAsText(), dateIn(before, "all")) });
+    await upsertCategory(db, { ...category, mergeState });
+  });
 
 /** Its items move to Other. */
-export const deleteCategory = (id) => editCategories((db) => deleteCategoryRow(db, id));
+export const deleteCategory = (id) =>
+  editCategories(async (db) => {
+    await changeFields(
+      db,
+      await selectIdsInCategory(db, id),
+      { categoryId: OTHER_CATEGORY_ID },
+      { keepsDates: true },
+    );
+    await deleteEmptyCategoryRows(db, [id]);
+    await insertDeletedIds(db, [id], nowAsText());
+  });

@@ -1,5 +1,6 @@
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { selectCustomCategories } from "@/repositories/categories";
+import { forgetDeletedIds, insertDeletedIds } from "@/repositories/deletedIds";
 import {
   countItems,
   deleteItemRows,
@@ -9,6 +10,7 @@ import {
   updateItems,
 } from "@/repositories/items";
 import { indexCategories } from "@/rules/categories";
+import { nowAsText } from "@/rules/dates";
 import { AppFailure } from "@/rules/errors";
 import { filesOf, idsOf, withoutLooseWays } from "@/rules/item";
 import { hasRoomFor } from "@/rules/plan";
@@ -26,31 +28,35 @@ import { editCollection } from "@/services/writeGate";
  * @property {() => Promise<void>} release Lets their photos go.
  */
 
+/** Within a transaction, deletes the items that it does not `spare`, and takes them off every way in. */
+export async function deleteWithin(db, ids, { spares, onProgress } = {}) {
+  const items = [];
+  async function deletePage(some) {
+    const page = (await selectItemsById(db, some)).filter((item) => !spares?.(item));
+    await deleteItemRows(db, idsOf(page));
+    items.push(...page);
+  }
+  await forEachPage(ids, deletePage, onProgress);
+  const [spaces, gone] = [await selectWithLooseWays(db), new Set(idsOf(items))];
+  await updateItems(
+    db,
+    spaces.map((before) => ({ before, item: withoutLooseWays(before, (id) => !gone.has(id)) })),
+  );
+  return { items, spaces };
+}
+
 /**
- * Deletes in one transaction. `choose(db)` gives the ids, `spares(item)` may keep some, and `last(db)` ends the transaction.
+ * Runs `work(db)`, which gives what `deleteWithin` does, as one transaction, and holds the photos.
  * @returns {Promise<Deletion>}
  */
-export async function deleteChosen(choose, { spares, last, onProgress } = {}) {
+export async function deleteHoldingPhotos(work) {
   let hold;
-  const items = [];
   try {
     return await editCollection(async (db) => {
       const { total } = await countItems(db);
-      async function deletePage(ids) {
-        const page = (await selectItemsById(db, ids)).filter((item) => !spares?.(item));
-        await deleteItemRows(db, idsOf(page));
-        items.push(...page);
-      }
-      await forEachPage(await choose(db), deletePage, onProgress);
-      const spaces = await selectWithLooseWays(db);
-      const gone = new Set(idsOf(items));
-      await updateItems(
-        db,
-        spaces.map((before) => ({ before, item: withoutLooseWays(before, (id) => !gone.has(id)) })),
-      );
-      await last?.(db);
-      hold = holdPhotos(items.flatMap(filesOf));
-      return { items, spaces, countBefore: total, release: hold.release };
+      const deleted = await work(db);
+      hold = holdPhotos(deleted.items.flatMap(filesOf));
+      return { ...deleted, countBefore: total, release: hold.release };
     });
   } catch (error) {
     await hold?.release();
@@ -58,7 +64,16 @@ export async function deleteChosen(choose, { spares, last, onProgress } = {}) {
   }
 }
 
-export const deleteItems = (ids, onProgress) => deleteChosen(() => ids, { onProgress });
+export const deleteItems = (ids, onProgress) =>
+  deleteHoldingPhotos(async (db) => {
+    const deleted = await deleteWithin(db, ids, { onProgress });
+    await insertDeletedIds(
+      db,
+      idsOf(deleted.items.filter(({ isSample }) => !isSample)),
+      nowAsText(),
+    );
+    return deleted;
+  });
 
 /** For a deletion that cannot be taken back. Gives the ids of its items. */
 export async function forGood({ items, release }) {
@@ -94,5 +109,6 @@ export const undoDeletion = ({ items, spaces, countBefore }, onProgress) =>
       categoryId: categories.has(item.categoryId) ? item.categoryId : OTHER_CATEGORY_ID,
     }));
     await forEachPage(back, (page) => insertItems(db, page), onProgress);
+    await forgetDeletedIds(db, idsOf(back));
     return back.concat(await restoreWays(db, spaces, back));
   });

@@ -1,7 +1,6 @@
-import { selectGroupsBesides, selectItemsById, updateItems } from "@/repositories/items";
-import { nowAsText } from "@/rules/dates";
+import { selectGroupsBesides } from "@/repositories/items";
 import { spellingAmong } from "@/rules/groups";
-import { forEachPage } from "@/services/paging";
+import { changeFields } from "@/services/items";
 import { editCollection } from "@/services/writeGate";
 
 /**
@@ -11,15 +10,5 @@ import { editCollection } from "@/services/writeGate";
 export const moveToGroup = (ids, name, { isRenaming, onProgress } = {}) =>
   editCollection(async (db) => {
     const group = spellingAmong(await selectGroupsBesides(db, ids))(name);
-    const changes = { group, ...(!isRenaming && { isSample: false, updatedAt: nowAsText() }) };
-    const changed = [];
-    async function movePage(page) {
-      const moved = (await selectItemsById(db, page))
-        .filter((before) => before.group !== group)
-        .map((before) => ({ before, item: { ...before, ...changes } }));
-      await updateItems(db, moved);
-      changed.push(...moved.map(({ item }) => item));
-    }
-    await forEachPage(ids, movePage, onProgress);
-    return changed;
+    return changeFields(db, ids, { group }, { keepsDates: isRenaming, onProgress });
   });

@@ -6,6 +6,7 @@ import {
   selectGroupsBesides,
   selectIdsAmong,
   selectItem,
+  selectItemsById,
   updateItems,
 } from "@/repositories/items";
 import { nowAsText } from "@/rules/dates";
@@ -13,9 +14,12 @@ import { AppFailure, describeProblem } from "@/rules/errors";
 import { withRowsMarked } from "@/rules/fit/marks";
 import { spellingAmong } from "@/rules/groups";
 import { filesOf, idsOf, withoutLooseArrows, withoutLooseWays } from "@/rules/item";
+import { stamped, stampedNew } from "@/rules/merge/stamps";
 import { hasRoomFor } from "@/rules/plan";
 import { sameData } from "@/rules/sameData";
 import { applySchema, ITEM } from "@/rules/schemas";
+import { forEachPage } from "@/services/paging";
+import { digestsOf } from "@/services/photo/digests";
 import { removeUnnamedPhotos } from "@/services/photo/files";
 import { currentPlan } from "@/services/premium";
 import { editCollection } from "@/services/writeGate";
@@ -47,12 +51,9 @@ export async function addItems(db, contents, { isSample = false } = {}) {
   if (!hasRoomFor(contents.length, total, currentPlan().isPremium))
     throw new AppFailure("needsPremium");
   const now = nowAsText();
-  const items = (await fittedIn(db, contents.map(checked))).map((item) => ({
-    ...item,
-    isSample,
-    createdAt: now,
-    updatedAt: now,
-  }));
+  const items = (await fittedIn(db, contents.map(checked))).map((item) =>
+    stampedNew({ ...item, isSample }, now),
+  );
   await insertItems(db, items);
   return items;
 }
@@ -62,12 +63,16 @@ const unmarked = (item) => checked({ ...item, fitAs: null });
 async function changeItem(db, before, content) {
   const [changed] = await fittedIn(db, [content]);
   if (sameData(changed, checked(before))) return before;
-  const item = {
-    ...changed,
-    isSample: before.isSample && sameData(unmarked(changed), unmarked(before)),
-    createdAt: before.createdAt,
-    updatedAt: nowAsText(),
-  };
+  const isSample = before.isSample && sameData(unmarked(changed), unmarked(before));
+  const losesPhoto = filesOf(before).some((file) => !filesOf(changed).includes(file));
+  const digests = losesPhoto ? await digestsOf([...filesOf(before), ...filesOf(changed)]) : null;
+  const now = nowAsText();
+  const item = stamped(
+    { ...changed, isSample, createdAt: before.createdAt, updatedAt: now },
+    before,
+    now,
+    digests,
+  );
   await updateItems(db, [{ item, before }]);
   return item;
 }
@@ -85,4 +90,20 @@ export async function saveItem(content, first) {
   });
   await removeUnnamedPhotos(filesOf(before).filter((file) => !filesOf(item).includes(file)));
   return item;
+}
+
+/** Within a transaction, gives many items the same `fields`. Gives those that changed. */
+export async function changeFields(db, ids, fields, { keepsDates, onProgress }) {
+  const now = nowAsText();
+  const changes = { ...fields, ...(!keepsDates && { isSample: false, updatedAt: now }) };
+  const changed = [];
+  async function changePage(page) {
+    const pairs = (await selectItemsById(db, page))
+      .filter((before) => Object.keys(fields).some((field) => before[field] !== fields[field]))
+      .map((before) => ({ before, item: stamped({ ...before, ...changes }, before, now) }));
+    await updateItems(db, pairs);
+    changed.push(...pairs.map(({ item }) => item));
+  }
+  await forEachPage(ids, changePage, onProgress);
+  return changed;
 }

@@ -2,7 +2,7 @@ import { SAMPLE_ITEMS } from "@/constants/samples";
 import { t } from "@/constants/strings";
 import { newId } from "@/device/ids";
 import { countItems, selectSampleIds } from "@/repositories/items";
-import { deleteChosen, forGood } from "@/services/deleting";
+import { deleteHoldingPhotos, deleteWithin, forGood } from "@/services/deleting";
 import { addItems } from "@/services/items";
 import { editCollection } from "@/services/writeGate";
 
@@ -26,4 +26,5 @@ export const addSamples = () =>
     return addItems(db, SAMPLE_ITEMS.map(sampleContent), { isSample: true });
   });
 
-export const deleteSamples = () => deleteChosen(selectSampleIds).then(forGood);
+export const deleteSamples = () =>
+  deleteHoldingPhotos(async (db) => deleteWithin(db, await selectSampleIds(db))).then(forGood);

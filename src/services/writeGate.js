@@ -4,10 +4,15 @@ import { listTopSlot } from "@/repositories/slots";
 import { AppFailure } from "@/rules/errors";
 
 let isHeld = false;
+let writes = 0;
+
+/** Differs after any write to items or categories, so that work that waited can tell that it is stale. */
+export const countOfWrites = () => writes;
 
 /** The transaction for any write to items or categories. The noted top of the list goes with it. */
 export const changeCollection = (work) =>
   inTransaction(async (db) => {
+    writes++;
     await listTopSlot.clear(db);
     return work(db);
   });

@@ -65,8 +65,11 @@ async function openOverlay(kind, props) {
   return answered;
 }
 
-/** `{ icon, title, lines, yes, no, isDanger }`. Resolves true only for `yes`. */
-export const askUser = (question) => openOverlay("question", question).then(Boolean);
+/** `{ icon, title, lines, yes, no, other, isDanger }`. Resolves true for `yes`, "other" for that third button, and else false. */
+export const askUser = async (question) => (await openOverlay("question", question)) ?? false;
+
+/** `{ title, row, measuredAt }`. Gives the `{ action, value }` that was tapped, or undefined. */
+export const showValues = (sheet) => openOverlay("values", sheet);
 
 /** `{ title, selected, choices: [{ value, label, hint, icon }] }`. Undefined if dismissed. */
 export const offerChoices = (sheet) => openOverlay("choices", sheet);

@@ -46,7 +46,7 @@ test("the reference file reads as what it says", async () => {
   expect(await read(REFERENCE)).toEqual({
     version: 1,
     createdAt,
-    counts: { items: 3, measurements: 7, categories: 1, places: 1, photos: 1 },
+    counts: { items: 3, measurements: 7, categories: 1, places: 1, photos: 1, deletedIds: 0 },
     damagedPhotos: 0,
     settings: { ...settings, lastBackupAt: createdAt },
     rows: {
@@ -56,15 +56,24 @@ test("the reference file reads as what it says", async () => {
         group: null,
         keepFree: null,
         wayIn: null,
+        mergeState: null,
       })),
-      measurements: measurements.map((row) => ({ ...row, axis: null })),
+      measurements: measurements.map((row) => ({
+        ...row,
+        axis: null,
+        measuredAt: null,
+        earlier: null,
+        mergeState: null,
+      })),
       photos: photos.map(({ itemId, base64 }) => ({
         itemId,
         position: 0,
         arrows: [],
+        mergeState: null,
         file: base64,
       })),
-      categories,
+      categories: categories.map((category) => ({ ...category, mergeState: null })),
+      deletedIds: [],
       places,
     },
   });

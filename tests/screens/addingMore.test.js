@@ -1,7 +1,7 @@
 import { phone } from "../support/process";
 import { launch, onNewPhones } from "../support/screens";
 import { jpegShapedBytes, seededBackup } from "../support/seededData";
-import { seedPhone, setCachedPremium, storedData, strayFiles } from "../support/services";
+import { seedPhone, setCachedPremium, storedData, strayFiles, undated } from "../support/services";
 
 onNewPhones();
 
@@ -27,7 +27,7 @@ function partsOf(name) {
   const { items, ...tables } = storedData();
   const { id, fitAs, notes, categoryId } = items.find((item) => item.name === name);
   const own = (table) =>
-    tables[table].filter(({ itemId }) => itemId === id).map(({ itemId, ...row }) => row);
+    tables[table].filter(({ itemId }) => itemId === id).map(({ itemId, ...row }) => undated(row));
   const labelOf = (rowId) => own("measurements").find((row) => row.id === rowId).label;
   return {
     item: { fitAs, notes, categoryId },

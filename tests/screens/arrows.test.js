@@ -199,10 +199,9 @@ test("arrows go on discard, and outlive a kill without taking effect before Save
   expect(savedLabels()).toEqual([["Width", "Depth", "Height"], before[1]]);
 });
 
-test("a tap on a row brings up its arrow, and the picture is shared with its captions", async () => {
+test("a row leads to its arrow, and the picture is shared with its captions", async () => {
   const app = await saveWithArrows();
-  app.fireEvent.press(app.screen.getAllByTestId("measurement-row")[2]);
-  await app.settle();
+  await app.tap("Show Height on the photo");
   await showPictures(app);
   // The one picked out has a colour of its own.
   const fills = drawn(app, "photo-arrow").map(({ props }) => props.fill.payload);

@@ -38,7 +38,7 @@ test("an item is recorded, found after a restart, read and converted", async () 
   await app.tap("Share");
   expect(app.native.Share.share).toHaveBeenCalledWith({
     message:
-      "Hall alcove\nStorage\n\nWidth: 36.8 in\nDepth: 16.1 in\nHeight: 96.1 in (8 ft 0.1 in)\n\nSocket on the left",
+      "Hall alcove\nCategory: Storage\n\nWidth: 36.8 in\nDepth: 16.1 in\nHeight: 96.1 in (8 ft 0.1 in)\n\nNotes:\nSocket on the left",
   });
 });
 

@@ -72,6 +72,7 @@ describe.each(Object.keys(TEXTS))("in %s", (code) => {
     await app.choose(text.list.loadSamples, text.fit.title);
     await app.type(text.fit.size, "60x60x180");
     expect(app.shows(text.verdicts.fits)).toBe(true);
+    await app.tap(text.fit.correct);
     await app.type(text.fitAxes.depth.name, "");
     await app.type(text.fit.size, `${app.valueOf(text.fit.size)} `);
     expect(
@@ -115,6 +116,6 @@ test("a person's shoes are in the scale of the phone's region", async () => {
   phone.region = "JP";
   const app = await launch();
   await app.startItem("Child");
-  for (const name of ["Category", "New category", "Person"]) await app.tap(name);
+  await app.tap("Person");
   expect(app.editorRows()[2]).toBe("Shoes||JP");
 });

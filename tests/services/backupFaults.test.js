@@ -1,7 +1,7 @@
 import { BREAKS, breakEachWrite } from "../support/faults";
 import { expectAfterRelaunch, NEW, OLD, phoneHolding, stateOf } from "../support/backups";
 import { phone } from "../support/process";
-import { contentOf, strayFiles } from "../support/services";
+import { contentOf, storedData, strayFiles } from "../support/services";
 
 let oldState, newState;
 beforeAll(async () => {
@@ -31,6 +31,46 @@ describe.each(Object.keys(BREAKS))("when one write %s", (how) => {
     expect(broken.join()).toMatch(
       /write .*\.jpg.*BEGIN.*INSERT INTO kept_items.*INSERT INTO items.*COMMIT.*setItem.*DELETE FROM slots/,
     );
+  });
+
+  test("a merge and its undo each leave exactly the old data or exactly the new", async () => {
+    const sender = await phoneHolding(OLD);
+    const [first, second] = await Promise.all(
+      storedData()
+        .items.slice(1)
+        .map(({ id }) => sender.loadItem(id)),
+    );
+    await sender.saveItem({
+      ...first,
+      name: "Renamed",
+      photos: [...first.photos, ...second.photos],
+    });
+    await sender.mergeFrom(NEW);
+    await sender.deleteItem(second.id);
+    const file = await sender.backupBytes();
+    const merge = (app) => app.mergeFrom(file, () => true);
+    async function merged() {
+      const app = await phoneHolding(OLD);
+      await merge(app);
+      return app;
+    }
+    const mergedState = await stateOf(await merged());
+    const broken = await breakEachWrite(BREAKS[how], {
+      prepare: () => phoneHolding(OLD),
+      operation: merge,
+      async check(_, succeeded) {
+        const app = await expectAfterRelaunch(succeeded ? mergedState : oldState);
+        if (succeeded) await app.dropKeptSet().then(() => expectAfterRelaunch(mergedState));
+      },
+    });
+    expect(broken.join()).toMatch(
+      /write .*\.jpg.*BEGIN.*kept_items.*INTO items.*DELETE FROM items.*COMMIT/,
+    );
+    await breakEachWrite(BREAKS[how], {
+      prepare: merged,
+      operation: (app) => app.undoRestore(),
+      check: (_, succeeded) => expectAfterRelaunch(succeeded ? oldState : mergedState),
+    });
   });
 
   test("an undo leaves exactly the restored data or exactly the old", async () => {
@@ -197,7 +237,7 @@ test("a restore ends no set but the one that was named", async () => {
   const app = await phoneHolding(OLD);
   const agreed = await app.foreseeKeeping();
   for (let count = 0; count < 5; count++) await app.restoreFrom(NEW);
-  await expect(app.restoreBackup(await app.pickBackup(), agreed)).rejects.toThrow();
+  await expect(app.withPickedBackup((file) => app.restoreBackup(file, agreed))).rejects.toThrow();
   await app.bringBack((await app.loadKeptData()).sets[4].id);
   expect(await stateOf(app)).toEqual(oldState);
 });

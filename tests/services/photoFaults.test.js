@@ -10,6 +10,7 @@ import {
   startServices,
   storedData,
   strayFiles,
+  undated,
 } from "../support/services";
 
 const [WIDTH, DEPTH] = [1, 2].map((number) => contentOf(number).measurements[0]);
@@ -51,7 +52,7 @@ async function edit(app) {
 
 function storedItem() {
   const { measurements, photos } = storedData();
-  return { measurements, photos };
+  return { measurements: measurements.map(undated), photos: photos.map(undated) };
 }
 
 test.each(Object.keys(BREAKS))(
@@ -107,6 +108,6 @@ test("once damage has shown, picking a backup sweeps nothing from the photos' fo
   const app = startServices();
   const [{ id }] = (await app.openAppData()).collection.entries;
   await expect(app.loadItem(id)).rejects.toMatchObject({ code: "databaseDamaged" });
-  await app.pickBackup();
+  await app.withPickedBackup(async (file) => (await file.open()).close());
   expect(phone.disk.list("photos")).toHaveLength(41);
 });

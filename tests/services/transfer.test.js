@@ -95,7 +95,7 @@ describe("CSV", () => {
       name,
       category: categories.find(({ id }) => id === categoryId)?.name ?? categoryId,
       notes,
-      measurements: measurements.map(({ id, axis, ...rest }) => rest),
+      measurements: measurements.map(({ label, value, unit }) => ({ label, value, unit })),
     }));
 
   test.each([
@@ -360,7 +360,7 @@ describe("sending", () => {
     await seedPhone(backup);
     const app = await launchTransfer(launchServices);
     const ids = backup.items.map(({ id }) => id);
-    phone.database.run(`INSERT INTO photos SELECT id || '.jpg', id, 0, '[]' FROM items`);
+    phone.database.run(`INSERT INTO photos SELECT id || '.jpg', id, 0, '[]', NULL FROM items`);
     const refusal = (sending) => sending.catch(({ detail }) => detail);
     expect(await refusal(app.sendAsText(ids))).toContain("100000 characters");
     expect(await refusal(app.sendAsPdf(ids, "metric"))).toContain("500 items");

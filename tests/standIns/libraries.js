@@ -1,4 +1,5 @@
 // The native libraries, behaving as their Swift and Kotlin sources do. Each is made for one process.
+const { createHash } = require("node:crypto");
 const { coded } = require("./phone");
 
 const location = ({ location: world }) => ({
@@ -30,6 +31,10 @@ module.exports = {
   ...require("./printer"),
   "@react-native-async-storage/async-storage": asyncStorage,
   "expo-clipboard": (phone) => ({ getStringAsync: async () => phone.clipboard ?? "" }),
+  "expo-crypto": () => ({
+    CryptoDigestAlgorithm: { SHA256: "SHA-256" },
+    digestStringAsync: async (algorithm, text) => createHash(algorithm).update(text).digest("hex"),
+  }),
   "expo-haptics": (phone) => ({
     NotificationFeedbackType: { Success: "success", Warning: "warning", Error: "error" },
     ImpactFeedbackStyle: { Light: "light" },

@@ -21,6 +21,21 @@ export async function switchOnNewPhone() {
   return phone;
 }
 
+let phonesBeside = 0;
+
+/** A further phone, with documents of its own. The test goes on with it until `turnTo` another. */
+export function addPhone() {
+  const { fileSystem } = phone;
+  phone = Object.assign(createPhone(engine), {
+    fileSystem,
+    documents: `file:///mock/phone-${++phonesBeside}/`,
+  });
+  phone.disk = diskOf(fileSystem, phone);
+  return phone;
+}
+
+export const turnTo = (other) => void (phone = other);
+
 /** Kills the app if it runs. The app's modules required after this belong to a new process. */
 export function startProcess(moreStandIns) {
   phone.startProcess();

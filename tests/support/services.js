@@ -25,8 +25,11 @@ export function startServices() {
     ...require("@/services/deleting"),
     ...require("@/services/drafts"),
     ...require("@/services/groups"),
+    ...require("@/services/history"),
     ...require("@/services/items"),
     ...require("@/services/launch"),
+    ...require("@/services/merge/apply"),
+    ...require("@/services/merge/prepare"),
     ...require("@/services/photo/adding"),
     ...require("@/services/photo/files"),
     ...require("@/services/premium"),
@@ -36,17 +39,27 @@ export function startServices() {
     ...require("@/services/storedFiles"),
   };
 
-  app.restoreFrom = async (bytes, job) => {
+  function withFile(bytes, work) {
     phone.pickedFile = bytes;
-    const file = await app.pickBackup();
-    try {
+    return app.withPickedBackup(work);
+  }
+  app.restoreFrom = (bytes, job) =>
+    withFile(bytes, async (file) => {
       await app.inspectBackup(file, { isRecovery: job?.isRecovery });
       const keeping = job?.isRecovery ? { isDamaged: true } : await app.foreseeKeeping();
       await app.restoreBackup(file, keeping, job);
-    } finally {
-      await file.release().catch(() => {});
-    }
-  };
+    });
+  /** Gives what was prepared. `isTicked(change)` stands for the user in the preview. */
+  app.mergeFrom = (bytes, isTicked = require("@/rules/merge/plan").isTickedAtFirst) =>
+    withFile(bytes, async (file) => {
+      const prepared = await app.prepareMerge(file);
+      const ticked = prepared.plan.changes.filter(
+        (change) => change.kind !== "full" && isTicked(change),
+      );
+      await app.applyMerge(prepared, ticked).finally(prepared.release);
+      return prepared;
+    });
+  app.backupBytes = () => app.createBackup().then(() => phone.shared.at(-1).bytes);
   app.deleteItem = (id) => app.deleteItems([id]).then(app.forGood);
   const latestSet = async () => (await app.loadKeptData()).sets[0]?.id;
   app.undoRestore = async () => app.bringBack(await latestSet());
@@ -134,3 +147,6 @@ export function strayFiles() {
     .flatMap((folder) => phone.disk.list(folder))
     .filter((name) => !named.includes(name));
 }
+
+/** A stored row without the dates that the clock gave it. */
+export const undated = ({ measuredAt, earlier, mergeState, ...row }) => row;

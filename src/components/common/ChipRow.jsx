@@ -5,6 +5,7 @@ import { SPACE } from "@/constants/sizes";
 export function ChipRow({ inset = 0, style, ...props }) {
   return (
     <ScrollView
+      testID="chip-row"
       horizontal
       showsHorizontalScrollIndicator={false}
       keyboardShouldPersistTaps="handled"

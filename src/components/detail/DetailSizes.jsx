@@ -7,7 +7,10 @@ import { LongName } from "@/components/detail/LongName";
 import { MeasurementRow } from "@/components/detail/MeasurementRow";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
+import { DECIMAL_MARK } from "@/device/locale";
 import { photoShowing } from "@/rules/arrows/marks";
+import { isOutgrown, rowNote } from "@/rules/history/rowNote";
+import { useCategoryById } from "@/stores/useItemStore";
 import { useView } from "@/stores/useViewStore";
 
 // More than fill a phone's screen.
@@ -23,13 +26,25 @@ export function DetailSizes({ item }) {
     [],
   );
   const numbered = item.photos.filter(({ file }) => numberedFiles[file]);
-  const rows = item.measurements.map(({ id, label, value, unit, axis }, at) => (
+  const shown = {
+    showsAge: isOutgrown(useCategoryById(item.categoryId)),
+    view,
+    decimalMark: DECIMAL_MARK,
+  };
+  const hasArrows = item.photos.some(({ arrows }) => arrows.length > 0);
+  const rows = item.measurements.map((row, at) => (
     <MeasurementRow
-      key={id}
-      {...{ id, label, value, unit, axis, view }}
+      key={row.id}
+      {...{ view, hasArrows }}
+      id={row.id}
+      label={row.label}
+      value={row.value}
+      unit={row.unit}
+      axis={row.axis}
       itemId={item.id}
-      arrowNumber={photoShowing(numbered, id) >= 0 ? at + 1 : null}
-      photoIndex={photoShowing(item.photos, id)}
+      note={rowNote(row, row.measuredAt ?? item.updatedAt, shown)}
+      arrowNumber={photoShowing(numbered, row.id) >= 0 ? at + 1 : null}
+      photoIndex={photoShowing(item.photos, row.id)}
     />
   ));
   return (

@@ -1,6 +1,7 @@
 import { useNavigation } from "@react-navigation/native";
 import { memo } from "react";
 import { StyleSheet, View } from "react-native";
+import { openValues } from "@/actions/history";
 import { AppText } from "@/components/common/AppText";
 import { Glyph } from "@/components/common/Glyph";
 import { Tappable } from "@/components/common/Tappable";
@@ -11,30 +12,50 @@ import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { showMeasurement } from "@/rules/conversion";
+import { unbroken } from "@/rules/numbers";
 
-/** A row of Detail. A tap brings up its arrow on the photo at `photoIndex`, which is -1 for none. */
+function ArrowButton({ itemId, row, photoIndex, arrowNumber }) {
+  const navigation = useNavigation();
+  if (photoIndex < 0) return <View style={styles.arrow} />;
+  return (
+    <Tappable
+      name={t("arrows.showFor", row)}
+      onPress={() => navigation.navigate("Photo", { itemId, index: photoIndex, activeId: row.id })}
+      style={styles.arrow}
+    >
+      {arrowNumber ? (
+        <ArrowNumber number={arrowNumber} />
+      ) : (
+        <Glyph name="arrow-left-right" tone="primary" />
+      )}
+    </Tappable>
+  );
+}
+
+/**
+ * A row of Detail, which opens its values. Where the item `hasArrows`, a button before it brings up its own
+ * on the photo at `photoIndex`, which is -1 for none.
+ */
 export const MeasurementRow = memo(function MeasurementRow({
   itemId,
+  view,
+  note,
+  hasArrows,
   photoIndex,
   arrowNumber,
-  view,
   ...row
 }) {
-  const navigation = useNavigation();
-  const borderColor = usePalette().divider;
   const { number, unit, tape } = showMeasurement(row, view, DECIMAL_MARK);
-  const hasArrow = photoIndex >= 0;
-  const showArrow = () =>
-    navigation.navigate("Photo", { itemId, index: photoIndex, activeId: row.id });
-  const [Frame, behaviour] = hasArrow
-    ? [Tappable, { accessibilityHint: t("arrows.rowHint"), onPress: showArrow }]
-    : [View, { accessible: true }];
-  return (
-    <Frame testID="measurement-row" {...behaviour} style={[styles.row, { borderColor }]}>
-      {arrowNumber ? <ArrowNumber number={arrowNumber} /> : null}
+  const borderColor = usePalette().divider;
+  const reading = (
+    <Tappable
+      testID="measurement-row"
+      accessibilityHint={t("history.hint")}
+      onPress={() => openValues(itemId, row.id)}
+      style={[styles.row, hasArrows ? styles.beside : [styles.ruled, { borderColor }]]}
+    >
       <AppText style={styles.label}>{row.label}</AppText>
       {row.axis ? <AxisBadge axis={row.axis} /> : null}
-      {hasArrow && !arrowNumber ? <Glyph name="arrow-left-right" tone="primary" /> : null}
       <View style={styles.reading}>
         <AppText kind="value" style={styles.end}>
           {number}
@@ -46,7 +67,19 @@ export const MeasurementRow = memo(function MeasurementRow({
           </AppText>
         ) : null}
       </View>
-    </Frame>
+      {note ? (
+        <AppText kind="small" tone="muted" style={[styles.end, styles.note]}>
+          {unbroken(note)}
+        </AppText>
+      ) : null}
+    </Tappable>
+  );
+  if (!hasArrows) return reading;
+  return (
+    <View style={[styles.withArrow, styles.ruled, { borderColor }]}>
+      <ArrowButton {...{ itemId, row, photoIndex, arrowNumber }} />
+      {reading}
+    </View>
   );
 });
 
@@ -57,11 +90,21 @@ const styles = StyleSheet.create({
     flexDirection: "row",
     flexWrap: "wrap",
     alignItems: "center",
+    alignContent: "center",
     columnGap: SPACE.gap,
     paddingVertical: SPACE.list,
-    borderBottomWidth: StyleSheet.hairlineWidth,
+  },
+  ruled: { borderBottomWidth: StyleSheet.hairlineWidth },
+  withArrow: { flexDirection: "row" },
+  beside: { flex: 1 },
+  arrow: {
+    width: SIZE.touch,
+    marginLeft: -SPACE.small,
+    alignItems: "center",
+    justifyContent: "center",
   },
   label: { flexShrink: 1 },
   reading: { flexGrow: 1, flexShrink: 1 },
   end: { textAlign: "right" },
+  note: { width: "100%" },
 });

@@ -8,6 +8,7 @@ import { usePalette } from "@/hooks/theme/usePalette";
 import { measurementText } from "@/rules/conversion";
 import { projectionsOf } from "@/rules/fit/drawing";
 import { lookOf } from "@/rules/fit/verdict";
+import { unbroken } from "@/rules/numbers";
 import { sameData } from "@/rules/sameData";
 
 // Two of these stand side by side on the narrowest phone.
@@ -15,7 +16,7 @@ const STAGE = { across: 116, up: 140 };
 const STROKE = 2;
 
 const pairText = (pair) =>
-  pair.map((each) => measurementText(each, "asEntered", DECIMAL_MARK)).join(" × ");
+  pair.map((each) => unbroken(measurementText(each, "asEntered", DECIMAL_MARK))).join(" × ");
 
 function Projection({ projection, tone }) {
   const palette = usePalette();

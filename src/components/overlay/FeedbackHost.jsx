@@ -2,6 +2,7 @@ import { createElement, useEffect } from "react";
 import { StyleSheet, View } from "react-native";
 import { SidesSheet } from "@/components/fit/SidesSheet";
 import { GroupNameDialog } from "@/components/groups/GroupNameDialog";
+import { ValuesSheet } from "@/components/history/ValuesSheet";
 import { ChoiceSheet } from "@/components/overlay/ChoiceSheet";
 import { QuestionDialog } from "@/components/overlay/QuestionDialog";
 import { TapShield } from "@/components/overlay/TapShield";
@@ -17,6 +18,7 @@ const contentOf = (kind) =>
     question: QuestionDialog,
     choices: ChoiceSheet,
     sides: SidesSheet,
+    values: ValuesSheet,
     groupName: GroupNameDialog,
   })[kind];
 

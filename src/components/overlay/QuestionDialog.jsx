@@ -18,6 +18,7 @@ export function QuestionDialog({
   children,
   yes,
   no = t("common.cancel"),
+  other,
   isDanger,
   isVisible,
   close,
@@ -47,6 +48,14 @@ export function QuestionDialog({
           {children}
         </ScrollView>
         <View style={styles.buttons}>
+          {other ? (
+            <TextButton
+              label={other}
+              look="tinted"
+              onPress={() => close("other")}
+              style={styles.whole}
+            />
+          ) : null}
           <TextButton
             label={no}
             look="neutral"
@@ -81,6 +90,7 @@ const styles = StyleSheet.create({
     padding: SPACE.page,
     paddingTop: SPACE.tiny,
   },
+  whole: { width: "100%" },
   // Equal side by side, and one above the other when a label needs more than its half.
   button: { flexGrow: 1, minWidth: "47%", maxWidth: "100%" },
 });

@@ -56,11 +56,13 @@ export function captionLines({ label, value, x, y, width }, fontSize) {
     ...linesIn(label).map((text) => ({ text, size: labelSize })),
     { text: value, size: fontSize, isValue: true },
   ];
-  return lines.map((line, at) => ({
-    ...line,
-    x: x + width / 2,
-    y: y + fontSize * CAPTION.padding + (at * labelSize + line.size * BASELINE) * CAPTION.line,
-  }));
+  return lines
+    .filter(({ text }) => text)
+    .map((line, at) => ({
+      ...line,
+      x: x + width / 2,
+      y: y + fontSize * CAPTION.padding + (at * labelSize + line.size * BASELINE) * CAPTION.line,
+    }));
 }
 
 /** The forms of a caption that fit a frame, fullest first. A label may shrink or go, a value never. */

@@ -7,7 +7,9 @@ export const BACKUP_FORMAT = "measure-backup";
 export const BACKUP_VERSIONS = [1, 2, 3];
 
 /** The file's lists of database rows, in the order they are written. Photos follow them. */
-export const ROW_LISTS = ["items", "measurements", "categories", "places"];
+export const ROW_LISTS = ["items", "measurements", "categories", "places", "deletedIds"];
+/** A file leaves it out while it is empty. */
+export const OPTIONAL_LIST = "deletedIds";
 
 export const backupFileName = (createdAt) => `${BACKUP_FORMAT}-${isoDay(createdAt)}.json`;
 

@@ -42,6 +42,7 @@ const SHAPES = {
     unique: uniqueMeasurements,
   },
   categories: { unique: () => uniqueBy(({ id }) => id, REPEATED_ID, BUILT_IN_IDS) },
+  deletedIds: { unique: () => uniqueBy(({ id }) => id, REPEATED_ID) },
   places: {
     ...OF_AN_ITEM,
     unique: () => uniqueBy(({ itemId }) => itemId, { ...REPEATED_ID, field: "itemId" }),

@@ -1,4 +1,9 @@
-import { BACKUP_FORMAT, BACKUP_VERSIONS, invalidBackup } from "@/rules/backup/format";
+import {
+  BACKUP_FORMAT,
+  BACKUP_VERSIONS,
+  invalidBackup,
+  OPTIONAL_LIST,
+} from "@/rules/backup/format";
 import { wholeJpeg } from "@/rules/backup/jpeg";
 import { admitRecord, badRecord, LIST_KEYS, startList, verifyLists } from "@/rules/backup/lists";
 import { renumbered } from "@/rules/backup/records";
@@ -60,6 +65,12 @@ export async function readBackup(nextBytes, listener) {
   const header = {};
   const lists = {};
 
+  // As in JSON.parse, a key that comes twice has its last value.
+  function beginList(key, value) {
+    lists[key] = Array.isArray(value) ? { ...startList(key), named: [], damaged: 0 } : null;
+    listener?.startList?.(key);
+  }
+
   function admitAll(key, inputs) {
     const list = lists[key];
     const records = inputs.map((input) => admitRecord(lists, key, input)).filter(Boolean);
@@ -82,12 +93,11 @@ export async function readBackup(nextBytes, listener) {
       const admitted = admitAll(key, records);
       return listener?.take(key, admitted);
     }
-    // As in JSON.parse, a key that comes twice has its last value.
-    lists[key] = Array.isArray(value) ? { ...startList(key), named: [], damaged: 0 } : null;
-    listener?.startList?.(key);
+    beginList(key, value);
   });
 
   const createdAt = verifyHeader(header);
+  if (!lists[OPTIONAL_LIST]) beginList(OPTIONAL_LIST, []);
   verifyLists(lists);
   verifyNames(lists.categories.named);
   const settings = applySchema(RECORDS.settings, header.settings);
@@ -104,8 +114,8 @@ export async function readBackup(nextBytes, listener) {
 }
 
 /**
- * `readBackup` with the `rows` and `settings` to restore. `keepPhoto(base64)` stores a photo and
- * gives its file's name.
+ * `readBackup` with the `rows` and `settings` to restore. `keepPhoto(base64, itemId)` stores a photo, and
+ * gives its `{ file }` and whatever else its row should have.
  */
 export async function readForRestore(nextBytes, keepPhoto) {
   const rows = {};
@@ -114,7 +124,7 @@ export async function readForRestore(nextBytes, keepPhoto) {
     async take(key, records) {
       if (key !== "photos") return records.forEach((record) => rows[key].push(record));
       for (const { base64, ...photo } of records) {
-        rows.photos.push({ ...photo, file: await keepPhoto(base64) });
+        rows.photos.push({ ...photo, ...(await keepPhoto(base64, photo.itemId)) });
       }
     },
   });

@@ -1,6 +1,9 @@
 /** A photo's record, without its picture. */
-export const photoRecord = ({ itemId, position, arrows }, version) =>
-  version === 1 ? { itemId } : { itemId, position, arrows };
+export const photoRecord = ({ itemId, position, arrows, mergeState }, version) => ({
+  itemId,
+  ...(version > 1 && { position, arrows }),
+  ...(mergeState && { mergeState }),
+});
 
 /** Counts positions from 0 within each item, in place. A file's may have gaps or ties. */
 export function renumbered(rows) {

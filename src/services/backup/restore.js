@@ -1,8 +1,7 @@
-import { FOLDERS } from "@/constants/files";
 import { pickFile } from "@/device/filePicker";
-import { writeBase64 } from "@/device/files";
 import { deleteOwnRows, insertOwnRows } from "@/repositories/collection";
 import { withDatabase } from "@/repositories/database";
+import { selectOwnIds } from "@/repositories/items";
 import { settlePendingSettings } from "@/repositories/settings";
 import { pendingSettingsSlot } from "@/repositories/slots";
 import { readBackup, readForRestore } from "@/rules/backup/reader";
@@ -34,26 +33,32 @@ async function replaceEverything({ rows, settings }, keeping, incoming, job) {
   await withDatabase(settlePendingSettings);
 }
 
-/** The sweep comes first, since it would take the picker's copy. Null if the user picked none. */
-export const pickBackup = async () => {
+/** Gives what `work(file)` does with a file that the user picks, or null if they pick none. No copy of it stays. */
+export async function withPickedBackup(work) {
+  // The sweep comes first, since it would take the picker's copy.
   await afterSweep();
-  return pickFile();
-};
+  const file = await pickFile();
+  return file && work(file).finally(() => file.release().catch(() => {}));
+}
 
-/** Checks the whole of a picked file, changes nothing, and gives its summary. */
+/** Checks the whole of a picked file and changes nothing. Gives its summary, and how many of the phone's items it `lacks`. */
 export const inspectBackup = (file, job = {}) =>
-  runJob(job, () => readAsStep(job, "checking", file.open, readBackup));
+  runJob(job, async () => {
+    // Damaged data is set aside whatever the file holds.
+    const lacked = new Set(job.isRecovery ? [] : await withDatabase(selectOwnIds).catch(() => []));
+    const take = (key, records) =>
+      key === "items" && records.forEach(({ id }) => lacked.delete(id));
+    const summary = await readAsStep(job, "checking", file.open, (next) =>
+      readBackup(next, { take }),
+    );
+    return { ...summary, lacks: lacked.size };
+  });
 
 /** `keeping` is what the user agreed to for the present data. */
 export function restoreBackup(file, keeping, job = {}) {
   const incoming = holdPhotos();
 
-  async function keepPhoto(base64) {
-    const name = incoming.newName();
-    await writeBase64(FOLDERS.photos, name, base64);
-    return name;
-  }
-
+  const keepPhoto = async (base64) => ({ file: await incoming.write(base64) });
   return runJob(job, async () => {
     const backup = await readAsStep(job, "restoring", file.open, (next) =>
       readForRestore(next, keepPhoto),

@@ -1,5 +1,5 @@
 import { recordWriter } from "@/repositories/tables";
-import { BACKUP_FORMAT, ROW_LISTS } from "@/rules/backup/format";
+import { BACKUP_FORMAT, OPTIONAL_LIST, ROW_LISTS } from "@/rules/backup/format";
 import { photoRecord } from "@/rules/backup/records";
 import { pagesOf, pictureOf, surveyCollection } from "@/services/backup/source";
 import { passCheckpoint } from "@/services/job";
@@ -26,8 +26,10 @@ export async function writeBackup(writer, createdAt, job) {
   await writer.write(leftOpen({ format: BACKUP_FORMAT, version, createdAt }));
   for (const key of ROW_LISTS) {
     const [nextPage, recordOf] = [pagesOf(key), recordWriter(key)];
+    const first = await nextPage();
+    if (key === OPTIONAL_LIST && first.length === 0) continue;
     await writeList(key, async (append) => {
-      for (let rows = await nextPage(); rows.length > 0; rows = await nextPage()) {
+      for (let rows = first; rows.length > 0; rows = await nextPage()) {
         await passCheckpoint(job, "writing", 0);
         const records = rows.map((row) => recordOf(row, firstFiles.get(row.id) ?? null));
         await append(JSON.stringify(records).slice(1, -1));

@@ -7,7 +7,7 @@ import { upsertRows } from "@/repositories/rows";
 import { indexCategories } from "@/rules/categories";
 import { categoryFinder, sameItemKey, unknownCategories } from "@/rules/import/collection";
 import { idsOf } from "@/rules/item";
-import { deleteChosen, forGood } from "@/services/deleting";
+import { deleteHoldingPhotos, deleteWithin, forGood } from "@/services/deleting";
 import { addItems } from "@/services/items";
 import { editCollection } from "@/services/writeGate";
 
@@ -51,13 +51,12 @@ export const addImport = (found, { createsCategories } = {}) =>
 
 /** Removes what `addImport` gave, unless it was edited since. Gives the `ids` and the `custom` left. */
 export async function takeBackImport({ items, created }) {
-  let custom;
-  const deletion = await deleteChosen(() => idsOf(items), {
-    spares: ({ updatedAt }) => updatedAt !== items[0].updatedAt,
-    async last(db) {
-      await deleteEmptyCategoryRows(db, idsOf(created));
-      custom = await selectCustomCategories(db);
-    },
+  const deletion = await deleteHoldingPhotos(async (db) => {
+    const deleted = await deleteWithin(db, idsOf(items), {
+      spares: ({ updatedAt }) => updatedAt !== items[0].updatedAt,
+    });
+    await deleteEmptyCategoryRows(db, idsOf(created));
+    return { ...deleted, custom: await selectCustomCategories(db) };
   });
-  return { ids: await forGood(deletion), custom };
+  return { ids: await forGood(deletion), custom: deletion.custom };
 }

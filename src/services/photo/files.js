@@ -1,6 +1,6 @@
 // The one owner of the photo files. Callers say which they may have let go of, and the tables decide.
 import { FOLDERS } from "@/constants/files";
-import { listFiles, removeFile } from "@/device/files";
+import { listFiles, removeFile, writeBase64 } from "@/device/files";
 import { newId } from "@/device/ids";
 import { isDatabaseTrusted, withDatabase } from "@/repositories/database";
 import { selectUnnamed } from "@/repositories/photoNames";
@@ -36,12 +36,19 @@ export async function sweepPhotos() {
 export function holdPhotos(files = []) {
   const held = new Set(files);
   holds.add(held);
+  // Never one used before: expo-image caches by address, and replacing a file is not atomic.
+  function newName() {
+    const file = `${newId()}.jpg`;
+    holds.add(held.add(file));
+    return file;
+  }
   return {
     has: (file) => held.has(file),
-    /** Never one used before: expo-image caches by address, and replacing a file is not atomic. */
-    newName() {
-      const file = `${newId()}.jpg`;
-      holds.add(held.add(file));
+    newName,
+    /** Gives the new file's name. */
+    async write(base64) {
+      const file = newName();
+      await writeBase64(FOLDERS.photos, file, base64);
       return file;
     },
     release() {

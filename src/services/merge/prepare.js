@@ -1,0 +1,69 @@
+// Reads a file and the phone's data, and works out their merge. The file is read once: photos that the phone
+// lacks wait under a hold.
+import { digestOf } from "@/device/digest";
+import { selectCustomCategories } from "@/repositories/categories";
+import { withDatabase } from "@/repositories/database";
+import { selectDeletedIds } from "@/repositories/deletedIds";
+import { selectItems } from "@/repositories/items";
+import { readForRestore } from "@/rules/backup/reader";
+import { indexCategories } from "@/rules/categories";
+import { AppFailure } from "@/rules/errors";
+import { filesOf } from "@/rules/item";
+import { itemsOfRows, planMerge } from "@/rules/merge/plan";
+import { foreseeKeeping } from "@/services/backup/keeping";
+import { passCheckpoint, readAsStep, runJob } from "@/services/job";
+import { digestsOf } from "@/services/photo/digests";
+import { holdPhotos } from "@/services/photo/files";
+import { countOfWrites } from "@/services/writeGate";
+
+async function loadHere(job) {
+  const here = await withDatabase(async (db) => ({
+    items: await selectItems(db, "true"),
+    categories: await selectCustomCategories(db),
+    deletedIds: await selectDeletedIds(db),
+  }));
+  const digests = await digestsOf(here.items.flatMap(filesOf), (done) =>
+    passCheckpoint(job, "comparing", done),
+  );
+  for (const { photos } of here.items)
+    for (const photo of photos) photo.digest = digests.get(photo.file);
+  return { here, digests };
+}
+
+function photoKeeper(digests, hold) {
+  const files = new Map([...digests].map(([file, digest]) => [digest, file]));
+  const met = new Set();
+  return async (base64, itemId) => {
+    const digest = await digestOf(base64);
+    // Items may share a file, but one item's photos are told apart by theirs.
+    const isTwin = met.size === met.add(`${itemId} ${digest}`).size;
+    if (isTwin) return { digest, file: await hold.write(base64) };
+    if (!files.has(digest)) files.set(digest, await hold.write(base64));
+    return { digest, file: files.get(digest) };
+  };
+}
+
+/**
+ * Gives the `plan` with the file's `summary`, both sides' `categories` by id, the `keeping` to agree to,
+ * and `release()`, which ends the hold.
+ */
+export function prepareMerge(file, job = {}) {
+  const hold = holdPhotos();
+  async function prepare() {
+    const [keeping, writes] = [await foreseeKeeping(), countOfWrites()];
+    if (keeping.isDamaged) throw new AppFailure("databaseDamaged");
+    const { here, digests } = await loadHere(job);
+    const keepPhoto = photoKeeper(digests, hold);
+    const { rows, ...summary } = await readAsStep(job, "checking", file.open, (next) =>
+      readForRestore(next, keepPhoto),
+    );
+    const plan = planMerge(here, { ...rows, items: itemsOfRows(rows) });
+    const categories = indexCategories([
+      ...rows.categories,
+      ...here.categories,
+      ...plan.categories.changed,
+    ]);
+    return { plan, summary, categories, keeping, writes, release: hold.release };
+  }
+  return runJob(job, prepare, hold.release);
+}
