@@ -24,9 +24,13 @@ async function tourImport(user, stop) {
   await stop("import-question");
   await user.tap("cm");
   await stop("import-preview");
+  await user.page.getByTestId("unread-line").click();
+  await stop("import-correct");
+  await user.tap("Cancel");
   await user.tap("Add items");
   await user.text("3 items added").waitFor();
   await stop("imported");
+  await user.tap("Close");
 }
 
 /** From the list, and back. */

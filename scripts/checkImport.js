@@ -1,4 +1,5 @@
-// Runs the app's own import reader on a file: npm run -s check-import -- [--json] [--unit UNIT] FILE
+// Runs the app's own import reader on a file: npm run -s check-import -- [OPTIONS] FILE
+import { sheetsOfWorkbook } from "@/rules/import/workbook";
 import fs from "node:fs";
 import path from "node:path";
 import { parseArgs } from "node:util";
@@ -8,14 +9,14 @@ import { LENGTH_UNITS } from "@/constants/units";
 import { indexCategories } from "@/rules/categories";
 import { describeFailure, failureCode } from "@/rules/errors";
 import { categoryFinder } from "@/rules/import/collection";
-import { textOfFile } from "@/rules/import/fileText";
+import { ENCODINGS, kindOfFile, textOfFile, wordInEachEncoding } from "@/rules/import/fileText";
 import { describeLine, describeQuestion } from "@/rules/import/findings";
 import { openImport, readImport } from "@/rules/import/readImport";
 import { notImportable, refuseIfTooLarge } from "@/rules/import/refusal";
-import { describeCodePage, describeItems, whyNothingRead } from "@/rules/import/summary";
+import { describeItems, describeTitles, whyNothingRead } from "@/rules/import/summary";
 
 const UNITS = Object.keys(LENGTH_UNITS);
-const USAGE = `Usage: npm run -s check-import -- [--json] [--unit ${UNITS.join("|")}] FILE`;
+const USAGE = `Usage: npm run -s check-import -- [--json] [--unit ${UNITS.join("|")}] [--encoding ${ENCODINGS.join("|")}] [--sheet NAME] FILE`;
 
 function refuseOpenQuestion({ question }) {
   if (!question) return;
@@ -27,26 +28,54 @@ function refuseOpenQuestion({ question }) {
 function withCategoryNames(items) {
   const categories = indexCategories([]);
   const idOf = categoryFinder(categories.values());
-  return items.map((item) => ({
-    ...item,
-    category: categories.get(idOf(item.category) ?? OTHER_CATEGORY_ID).name,
+  return items.map(({ name, category, group, notes, measurements }) => ({
+    name,
+    category: categories.get(idOf(category) ?? OTHER_CATEGORY_ID).name,
+    ...(group && { group }),
+    notes,
+    measurements: measurements.map(({ label, value, unit }) => ({ label, value, unit })),
   }));
+}
+
+async function textIn(bytes, { encoding, sheet }) {
+  if (kindOfFile(bytes) === "text") {
+    const text = textOfFile(bytes, encoding);
+    if (text !== null) return text;
+    const words = wordInEachEncoding(bytes).map((each) => `  ${each.encoding}: ${each.word}`);
+    throw new Error(
+      [
+        "This file is not Unicode. Give --encoding NAME, the one in which this word is right:",
+        ...words,
+      ].join("\n"),
+    );
+  }
+  const sheets = await sheetsOfWorkbook(bytes);
+  if (sheets.length === 0) throw notImportable("empty");
+  const chosen = sheet ? sheets.filter(({ name }) => name === sheet) : sheets;
+  if (chosen.length === 1) return chosen[0].text;
+  throw new Error(`Give --sheet NAME, one of: ${sheets.map(({ name }) => name).join(" | ")}`);
 }
 
 async function main() {
   const { values, positionals } = parseArgs({
-    options: { json: { type: "boolean" }, unit: { type: "string" } },
+    options: {
+      json: { type: "boolean" },
+      unit: { type: "string" },
+      encoding: { type: "string" },
+      sheet: { type: "string" },
+    },
     allowPositionals: true,
   });
-  if (positionals.length !== 1 || (values.unit && !UNITS.includes(values.unit))) {
+  const encoding = values.encoding?.toLowerCase();
+  const isAmong = (given, choices) => given === undefined || choices.includes(given);
+  if (positionals.length !== 1 || !isAmong(values.unit, UNITS) || !isAmong(encoding, ENCODINGS))
     throw new Error(USAGE);
-  }
   const file = path.resolve(process.env.INIT_CWD ?? "", positionals[0]);
   refuseIfTooLarge(fs.statSync(file).size);
-  const { text, codePage } = textOfFile(fs.readFileSync(file));
-  if (codePage) console.error(describeCodePage(codePage));
+  const text = await textIn(fs.readFileSync(file), { ...values, encoding });
   const read = readImport(openImport(text), { answers: { unit: values.unit } });
   refuseOpenQuestion(read);
+  if (describeTitles(read)) console.error(describeTitles(read));
   const problems = read.problems.map(describeLine);
   if (read.items.length === 0) {
     throw new Error([notImportable(whyNothingRead(read)).detail, ...problems].join("\n"));

@@ -2,6 +2,7 @@ import { TOP_ENTRIES } from "@/rules/entries";
 import { failureCode } from "@/rules/errors";
 import { idsOf } from "@/rules/item";
 import { keepListTop, loadCollection, loadEntries } from "@/services/launch";
+import { forgetImport } from "@/stores/useImportStore";
 import { showAllEntries, showCollection, useItemStore } from "@/stores/useItemStore";
 import { useLaunchStore } from "@/stores/useLaunchStore";
 import { stopSelecting } from "@/stores/useSelectionStore";
@@ -10,6 +11,7 @@ import { useSettingsStore } from "@/stores/useSettingsStore";
 export function showStoredData({ settings, ...collection }) {
   useSettingsStore.setState(settings);
   stopSelecting();
+  forgetImport();
   showCollection(collection);
 }
 

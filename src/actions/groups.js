@@ -3,9 +3,10 @@ import { GROUP_ICON } from "@/constants/categories";
 import { t } from "@/constants/strings";
 import { groupKey, inGroup } from "@/rules/groups";
 import { idsOf } from "@/rules/item";
+import { applySchema, FIELDS } from "@/rules/schemas";
 import { moveToGroup } from "@/services/groups";
 import {
-  askForGroupName,
+  askForText,
   askUser,
   offerChoices,
   tellFailure,
@@ -24,6 +25,14 @@ const [NEW_GROUP, NO_GROUP] = [0, 1];
 
 const knownGroups = () => useItemStore.getState().groups;
 const choiceOf = ({ id, name }) => ({ value: id, label: name, icon: GROUP_ICON });
+
+function checkName(text) {
+  const read = applySchema(FIELDS.group, text);
+  return read.value === null ? { problem: "nameRequired" } : read;
+}
+
+const askForGroupName = (dialog) =>
+  askForText({ label: t("groups.field"), hint: t("groups.hint"), check: checkName, ...dialog });
 
 /** Gives whether they were moved. */
 async function regroup(entries, name, { isRenaming, storeChanges } = {}) {

@@ -4,6 +4,7 @@ export const TRANSFER_LIMITS = {
   // Room for the most items with the most rows each, one line a measurement.
   importLines: 400000,
   importColumns: 200,
+  importTables: 50,
   // Android passes a shared text through a buffer of 1 MB, and drops a larger one.
   textCharacters: 100000,
   pdfItems: 500,

@@ -22,7 +22,7 @@ export async function pickFile() {
     copyToCacheDirectory: false,
   });
   if (canceled) return null;
-  const [{ uri, size }] = assets;
+  const [{ uri, name, size }] = assets;
   const removeCopy = () => removeFile(FOLDERS.incoming, COPY_NAME);
   async function take() {
     await removeCopy();
@@ -31,6 +31,7 @@ export async function pickFile() {
   }
   let taken;
   return {
+    name,
     size,
     async open() {
       await (taken ??= take());

@@ -6,5 +6,10 @@ export async function pickFile() {
   const { canceled, assets } = await getDocumentAsync({ type: "*/*", base64: false });
   if (canceled) return null;
   const [{ file, uri }] = assets;
-  return { size: file.size, open: async () => blobReader(file), release: () => releaseUri(uri) };
+  return {
+    name: file.name,
+    size: file.size,
+    open: async () => blobReader(file),
+    release: () => releaseUri(uri),
+  };
 }

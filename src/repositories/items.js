@@ -107,6 +107,9 @@ export const deleteItemRows = (db, ids) =>
 const selectIds = (db, condition, params) =>
   selectJson(db, eachItem("id", `WHERE ${condition}`), params);
 
+/** Those of the items whose last change was at `date`. */
+export const selectIdsChangedAt = (db, ids, date) =>
+  selectIds(db, `${AMONG_IDS} AND updatedAt = ?2`, [JSON.stringify(ids), date]);
 export const selectAllIds = (db) => selectIds(db, "true");
 export const selectSampleIds = (db) => selectIds(db, "isSample");
 export const selectOwnIds = (db) => selectIds(db, "NOT isSample");

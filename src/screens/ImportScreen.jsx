@@ -1,6 +1,6 @@
 import { useRef, useState } from "react";
 import { askToDiscard } from "@/actions/forms";
-import { addAndShow } from "@/actions/importing";
+import { addAndShow } from "@/actions/import/preview";
 import { Notice } from "@/components/common/Notice";
 import { KeyboardFrame } from "@/components/form/KeyboardFrame";
 import { AddBar } from "@/components/import/AddBar";
@@ -13,19 +13,14 @@ import { useImportSource } from "@/hooks/import/useImportSource";
 
 export default function ImportScreen({ navigation }) {
   const input = useImportSource();
-  const preview = useImportPreview(input.source.opened);
+  const preview = useImportPreview(input.source.opened, input.origin);
   const [isAdding, setIsAdding] = useState(false);
   const isDone = useRef(false);
   useLeaveGuard(input.pasted.trim() !== "", () => isDone.current || askToDiscard());
 
   async function add() {
-    const { fresh, ticked, createsCategories } = preview;
     setIsAdding(true);
-    await addAndShow(
-      navigation,
-      fresh.filter((item) => ticked.has(item)),
-      { createsCategories, onAdded: () => (isDone.current = true) },
-    );
+    await addAndShow(navigation, preview, () => (isDone.current = true));
     setIsAdding(false);
   }
 
@@ -33,7 +28,7 @@ export default function ImportScreen({ navigation }) {
   const bar = <AddBar preview={preview} isStale={input.isStale} isBusy={isAdding} onPress={add} />;
   return (
     <KeyboardFrame footer={preview.isShown ? bar : null}>
-      <PreviewList preview={preview}>
+      <PreviewList preview={preview} onCorrect={input.correct}>
         <ImportSource {...input}>
           {failure ? <Notice isError icon="alert-circle-outline" {...failure} /> : null}
         </ImportSource>

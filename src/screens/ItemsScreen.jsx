@@ -3,6 +3,7 @@ import { loadSamples } from "@/actions/samples";
 import { BlankState } from "@/components/common/BlankState";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { TextButton } from "@/components/common/TextButton";
+import { ImportUndo } from "@/components/import/ImportUndo";
 import { TabProgress } from "@/components/job/TabProgress";
 import { ItemResults } from "@/components/list/ItemResults";
 import { ListActions } from "@/components/list/ListActions";
@@ -29,6 +30,7 @@ export default function ItemsScreen({ navigation }) {
             <ItemResults />
           </>
         )}
+        {isEmpty || isSelecting ? null : <ImportUndo />}
         <TabProgress />
       </ScreenFrame>
       {isEmpty ? null : isSelecting ? <SelectionBar /> : <ListActions navigation={navigation} />}

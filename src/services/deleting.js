@@ -28,21 +28,25 @@ import { editCollection } from "@/services/writeGate";
  * @property {() => Promise<void>} release Lets their photos go.
  */
 
-/** Within a transaction, deletes the items that it does not `spare`, and takes them off every way in. */
-export async function deleteWithin(db, ids, { spares, onProgress } = {}) {
-  const items = [];
-  async function deletePage(some) {
-    const page = (await selectItemsById(db, some)).filter((item) => !spares?.(item));
-    await deleteItemRows(db, idsOf(page));
-    items.push(...page);
-  }
-  await forEachPage(ids, deletePage, onProgress);
-  const [spaces, gone] = [await selectWithLooseWays(db), new Set(idsOf(items))];
+/** Takes items that have been deleted off every way in. Gives the spaces as they were. */
+export async function dropWaysThrough(db, ids) {
+  const [spaces, gone] = [await selectWithLooseWays(db), new Set(ids)];
   await updateItems(
     db,
     spaces.map((before) => ({ before, item: withoutLooseWays(before, (id) => !gone.has(id)) })),
   );
-  return { items, spaces };
+  return spaces;
+}
+
+/** Within a transaction. Gives the `items` and `spaces` of a Deletion. */
+export async function deleteWithin(db, ids, onProgress) {
+  const items = [];
+  async function deletePage(page) {
+    items.push(...(await selectItemsById(db, page)));
+    await deleteItemRows(db, page);
+  }
+  await forEachPage(ids, deletePage, onProgress);
+  return { items, spaces: await dropWaysThrough(db, ids) };
 }
 
 /**
@@ -66,7 +70,7 @@ export async function deleteHoldingPhotos(work) {
 
 export const deleteItems = (ids, onProgress) =>
   deleteHoldingPhotos(async (db) => {
-    const deleted = await deleteWithin(db, ids, { onProgress });
+    const deleted = await deleteWithin(db, ids, onProgress);
     await insertDeletedIds(
       db,
       idsOf(deleted.items.filter(({ isSample }) => !isSample)),

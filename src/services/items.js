@@ -60,21 +60,34 @@ export async function addItems(db, contents, { isSample = false } = {}) {
 
 const unmarked = (item) => checked({ ...item, fitAs: null });
 
-async function changeItem(db, before, content) {
-  const [changed] = await fittedIn(db, [content]);
+async function withChange(changed, before) {
   if (sameData(changed, checked(before))) return before;
   const isSample = before.isSample && sameData(unmarked(changed), unmarked(before));
   const losesPhoto = filesOf(before).some((file) => !filesOf(changed).includes(file));
   const digests = losesPhoto ? await digestsOf([...filesOf(before), ...filesOf(changed)]) : null;
   const now = nowAsText();
-  const item = stamped(
+  return stamped(
     { ...changed, isSample, createdAt: before.createdAt, updatedAt: now },
     before,
     now,
     digests,
   );
-  await updateItems(db, [{ item, before }]);
-  return item;
+}
+
+/** Within a transaction, gives stored items their new `content`. Gives each as `{ item, before }`. */
+export async function changeItems(db, changes) {
+  const contents = await fittedIn(
+    db,
+    changes.map(({ content }) => checked(content)),
+  );
+  const pairs = [];
+  for (const [at, { before }] of changes.entries())
+    pairs.push({ before, item: await withChange(contents[at], before) });
+  await updateItems(
+    db,
+    pairs.filter(({ item, before }) => item !== before),
+  );
+  return pairs;
 }
 
 /**
@@ -82,11 +95,11 @@ async function changeItem(db, before, content) {
  * @param {import("@/rules/item").ItemContent} content
  */
 export async function saveItem(content, first) {
-  const [item, before] = await editCollection(async (db) => {
+  const { item, before } = await editCollection(async (db) => {
     await first?.(db);
     const stored = await selectItem(db, content.id);
-    if (stored) return [await changeItem(db, stored, checked(content)), stored];
-    return addItems(db, [content]);
+    if (stored) return (await changeItems(db, [{ content, before: stored }]))[0];
+    return { item: (await addItems(db, [content]))[0] };
   });
   await removeUnnamedPhotos(filesOf(before).filter((file) => !filesOf(item).includes(file)));
   return item;

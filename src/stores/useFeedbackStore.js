@@ -77,8 +77,8 @@ export const offerChoices = (sheet) => openOverlay("choices", sheet);
 /** `{ title, rows, fitAs }`. Gives an axis or null by row id, or undefined if dismissed. */
 export const askForSides = (sheet) => openOverlay("sides", sheet);
 
-/** `{ icon, title, initial, yes }`. Gives a group's name, or undefined if dismissed. */
-export const askForGroupName = (dialog) => openOverlay("groupName", dialog);
+/** `{ title, label, hint, initial, yes, isLong, check }`. Gives the text, or undefined if dismissed. */
+export const askForText = (dialog) => openOverlay("text", dialog);
 
 /**
  * `action` is a `{ label, onPress }` to show beside the text. With a `screen`, both show only there.

@@ -31,7 +31,14 @@ test("--unit answers the question, and --json gives the items and the problems",
   });
 });
 
+test("a workbook, and a file in an --encoding, give what the CSV does", () => {
+  const { stdout } = check("--json", "by-item.csv");
+  expect(check("--json", "by-item.xlsx").stdout).toBe(stdout);
+  expect(check("--json", "--encoding", "macintosh", "by-item-mac.csv").stdout).toBe(stdout);
+});
+
 test.each([
+  [["by-item-mac.csv"], /--encoding NAME.*macintosh: Étagère/s],
   [["no-unit.csv"], /^Line 2 has “540” with no unit.*\nAnswer with --unit/],
   [["../backups/good-reference.json"], /^This is a backup/],
   [["prices.csv"], /^No column is known to hold measurements/],

@@ -8,7 +8,7 @@ function read(bytes, size = 1 << 18) {
   let at = 0;
   return readForRestore(
     async () => bytes.subarray(at, (at += size)),
-    (base64) => base64,
+    (base64) => ({ file: base64 }),
   );
 }
 

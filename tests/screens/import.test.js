@@ -2,6 +2,8 @@ import { phone } from "../support/process";
 import { launch, onNewPhones } from "../support/screens";
 import { seededBackup } from "../support/seededData";
 import { caseFile, seedPhone, storedData, strayFiles } from "../support/services";
+import { markedBackup } from "../support/markedData";
+import { workbookOf } from "../support/workbooks";
 
 onNewPhones();
 
@@ -94,6 +96,76 @@ test("what is already there is left out and counted", async () => {
   expect(app.previewed()).toEqual(["Alcove | Other | Width 82 cm | Depth 31 cm"]);
 });
 
+test("an item with other values waits for a choice, and its update keeps its marks and can be undone", async () => {
+  await seedPhone(markedBackup(["Nook"]));
+  const [app, before] = [await openImport(), storedData()];
+  await app.paste("nook: Breite 78.5 cm, sill 90 cm");
+  expect(app.previewed()).toEqual(["nook | Other | Width 82 → 78.5 cm | New row: Sill 90 cm"]);
+  expect(app.control("Add items").props.accessibilityState.disabled).toBe(true);
+  await app.choose("Update it", "Add items");
+  const { items, measurements } = storedData();
+  expect([items.length, measurements[0], measurements[4].axis]).toMatchObject([
+    1,
+    { value: "78.5", axis: "width", earlier: expect.stringContaining("82") },
+    "unsure",
+  ]);
+  await app.wait(60000);
+  await app.tap("Undo");
+  expect(storedData()).toEqual(before);
+});
+
+test("choices outlast a correction, also of a line where it is listed, and the list keeps the note's order", async () => {
+  const app = await openImport();
+  const note =
+    "Bedroom\n- curtian 140 x 250\n- rug 160 x 230\n- desk 120 x 6O\n- mat 60 x 40\n- bed 90 x 200";
+  await app.paste(note);
+  await app.tap("cm");
+  await app.tapIn("Sides of curtian", "Width × height");
+  await app.tick("rug");
+  await app.paste(note.replace("curtian", "curtain"));
+  app.fireEvent.press(app.screen.getByTestId("unread-line"));
+  await app.settle();
+  await app.type("Line", "- desk 120 x 60");
+  await app.tap("Done");
+  expect(app.valueOf("Pasted list")).toContain("desk 120 x 60\n");
+  await app.tap("Add items");
+  expect(app.rows()[0]).toEqual(["curtain", "Other · Bedroom", "Width 140 cm", "Height 250 cm"]);
+  expect(app.names()).toEqual(["curtain", "desk", "mat", "bed"]);
+
+  await app.choose("Settings", "Import");
+  await app.paste("Gap 60 x 55");
+  await app.tap("in");
+  await app.paste("Oven: 59 x 56 x 82");
+  expect(app.previewed()).toEqual([]);
+});
+
+test("a workbook asks for its sheet, and a created category gets its items' fields or the ready-made one's", async () => {
+  const app = await openImport();
+  const sizes = [
+    ["Name", "Category", "Width (cm)"],
+    ["Frame", "Bikes", 54],
+    ["Hall", "Tür", 76],
+  ];
+  await app.pick(workbookOf({ Prices: [["Name", "Price"]], Sizes: sizes }));
+  expect([app.shows("sizes.csv"), app.previewed()]).toEqual([true, []]);
+  await app.choose("Sizes", "Create 2 categories");
+  await app.tap("Add items");
+  const { categories, items } = storedData();
+  expect(categories.map(({ templateFields }) => JSON.parse(templateFields).length).sort()).toEqual([
+    1, 2,
+  ]);
+  expect(items.map(({ fitAs }) => fitAs)).toEqual([null, "doorway"]);
+});
+
+test("the app's own CSV skips the columns, and brings its category", async () => {
+  const app = await openImport();
+  await app.pick("Item number,Name,Category,Label,Value,Unit,Notes\n1,Frame,Bikes,Reach,1.125,in,");
+  expect([app.shows("Columns"), app.previewed()]).toEqual([
+    false,
+    ["Frame | Bikes | Reach 1 1/8 in"],
+  ]);
+});
+
 describe("over the free limit", () => {
   async function openWithRoomForOne() {
     await seedPhone(seededBackup(9, 1));
@@ -147,17 +219,17 @@ test("a failed import says so and keeps the text, and leaving asks first", async
   expect(app.shows("Discard changes?")).toBe(true);
 });
 
-test("a guessed code page is named, and can be changed", async () => {
+test("a file that is not Unicode shows one of its words to tap", async () => {
   const app = await openImport();
   await app.pick(Buffer.from("The door to the caf\x8e: 80 cm", "latin1"));
-  expect(app.shows(/read as Western \(Windows\)/)).toBe(true);
-  await app.choose("Letters look wrong", "Western (Mac)");
+  expect([app.has("cafŽ"), app.previewed()]).toEqual([true, []]);
+  await app.tap("café");
   expect(app.previewed()).toEqual(["The door to the café | Other | Size 80 cm"]);
 });
 
 test.each([
   ["Restore from file", () => caseFile("good-reference.json")],
-  ["Save the sheet as CSV", () => "PK\x03\x04"],
+  ["no .xlsx workbook", () => "PK\x03\x04"],
   ["limit of 20 MB", () => Buffer.alloc(20 * 1024 * 1024 + 1, "a")],
 ])("a refused file is told “%s”", async (advice, content) => {
   const app = await openImport();

@@ -13,6 +13,7 @@ import {
   storedData,
   strayFiles,
 } from "../support/services";
+import { idsOf } from "@/rules/item";
 
 beforeEach(switchOnNewPhone);
 
@@ -26,14 +27,14 @@ async function launchTransfer(launch = launchPremium) {
     ...require("@/services/send/asPdf"),
     ...require("@/services/send/asText"),
   };
-  app.read = (bytes) => app.readImport(app.openImport(app.textOfFile(Buffer.from(bytes)).text));
+  app.read = (bytes) => app.readImport(app.openImport(app.textOfFile(Buffer.from(bytes))));
   return app;
 }
 
 const lastShared = () => phone.shared.at(-1).bytes.toString();
 const itemCount = () => phone.query("SELECT count(*) FROM items")[0][0];
 
-describe("CSV", () => {
+describe("what is sent", () => {
   const AWKWARD = [
     "=1+1",
     "3/4",
@@ -65,6 +66,14 @@ describe("CSV", () => {
     "\n",
     "\u00a0",
     "<b>",
+    ": ",
+    "“",
+    "”",
+    "\n---\n",
+    "\nCategory: x",
+    "Notes:",
+    "42 EU",
+    " - ",
   ];
   const textOf = (most) =>
     fc
@@ -78,6 +87,7 @@ describe("CSV", () => {
     fc.double({ min: 1e-9, max: 100000, noNaN: true }),
     fc.integer({ min: 1, max: 999999 }).map((thousandths) => thousandths / 1000),
     fc.integer({ min: 1, max: 100000 }),
+    fc.integer({ min: 1, max: 9000 }).map((steps) => steps / 64),
   );
   const row = fc.oneof(
     fc.record({ label: textOf(40), value, unit: fc.constantFrom(...UNITS) }),
@@ -86,62 +96,84 @@ describe("CSV", () => {
   const item = fc.record({
     name: textOf(80),
     categoryId: fc.constantFrom("other", "shoes", "own"),
+    group: fc.option(textOf(40)),
     notes: fc.oneof(fc.constant(""), textOf(2000)),
     measurements: fc.array(row, { maxLength: 4 }),
   });
 
-  const essenceOf = (items, categories) =>
-    items.map(({ name, categoryId, notes, measurements }) => ({
-      name,
-      category: categories.find(({ id }) => id === categoryId)?.name ?? categoryId,
-      notes,
-      measurements: measurements.map(({ label, value, unit }) => ({ label, value, unit })),
+  // A message has a line for each name, and no blank ones around a note.
+  const asSent = (text, way) => (way === "Text" ? text?.replace(/\s*\n\s*/g, " ") : text);
+  const essenceOf = (items, categories, way) =>
+    items.map(({ name, categoryId, group, notes, measurements }) => ({
+      name: asSent(name, way),
+      category: asSent(categories.find(({ id }) => id === categoryId)?.name ?? categoryId, way),
+      group: asSent(group, way),
+      notes: way === "Text" ? notes.trim() : notes,
+      measurements: measurements.map(({ label, value, unit }) => [
+        asSent(label, way),
+        unit === TEXT_UNIT ? asSent(value, way) : value,
+        unit,
+      ]),
     }));
 
-  test.each([
-    [".", "."],
-    [",", ","],
-    [".", ","],
-    [",", "."],
-  ])("sent with %j and imported with %j, any items come back, once", async (from, to) => {
-    const items = fc.array(item, { minLength: 1, maxLength: 12, size: "max" });
-    const property = fc.asyncProperty(items, textOf(30), async (contents, ownName) => {
-      await switchOnNewPhone();
-      phone.decimalMark = from;
-      const sender = await launchTransfer();
-      const own = { id: "own", name: `${ownName.trim()} 2`, isBuiltIn: false, templateFields: [] };
-      await sender.saveCategory(own);
-      const saved = [];
-      for (const [at, content] of contents.entries()) {
-        const measurements = content.measurements.map((each, index) => ({
-          ...each,
-          id: idOf(at * 10 + index),
-        }));
-        saved.push(await sender.saveItem({ ...content, id: idOf(at), measurements }));
-      }
-      await sender.sendAsCsv(saved.map(({ id }) => id));
-      const file = lastShared();
+  async function phoneIn(language, decimalMark) {
+    await switchOnNewPhone();
+    Object.assign(phone, { decimalMark, languages: [language] });
+    const app = await launchTransfer();
+    await require("@/services/appearance").loadAppearance();
+    return app;
+  }
 
-      await switchOnNewPhone();
-      phone.decimalMark = to;
-      const receiver = await launchTransfer();
-      const read = receiver.read(file);
-      expect(read).toMatchObject({ problems: [], question: null });
-      const { items: added, custom } = await receiver.addImport(read.items, {
-        createsCategories: true,
+  const JOURNEYS = [
+    ["en", ".", "de", ","],
+    ["de", ",", "fr", ","],
+    ["fr", ",", "ja", "."],
+    ["ja", ".", "es", ","],
+    ["es", ",", "en", "."],
+  ];
+
+  test.each(
+    ["Csv", "Text"].flatMap((way) => JOURNEYS.map((journey, seed) => [way, ...journey, seed])),
+  )(
+    "as %s from %s with %j to %s with %j, any items come back, once and with no question",
+    async (way, from, fromMark, to, toMark, seed) => {
+      const items = fc.array(item, { minLength: 1, maxLength: 12, size: "max" });
+      const property = fc.asyncProperty(items, textOf(30), async (contents, ownName) => {
+        const sender = await phoneIn(from, fromMark);
+        const own = {
+          id: "own",
+          name: `${ownName.trim()} 2`,
+          isBuiltIn: false,
+          templateFields: [],
+        };
+        await sender.saveCategory(own);
+        const saved = [];
+        for (const [at, content] of contents.entries()) {
+          const measurements = content.measurements.map((each, index) => ({
+            ...each,
+            id: idOf(at * 10 + index),
+          }));
+          saved.push(await sender.saveItem({ ...content, id: idOf(at), measurements }));
+        }
+        let message;
+        require("react-native").Share.share = async (content) => ({ message } = content);
+        await sender[`sendAs${way}`](idsOf(saved));
+        const sent = message ?? lastShared();
+
+        const receiver = await phoneIn(to, toMark);
+        const read = receiver.read(sent);
+        expect(read).toMatchObject({ problems: [], question: null, isOwn: true });
+        const { items: added, custom } = await receiver.addImport(read.items, { readyMades: [] });
+        const stored = await Promise.all(added.map(({ id }) => receiver.loadItem(id)));
+        expect(essenceOf(stored, custom, way)).toEqual(essenceOf(saved, [own], way));
+        await receiver.addImport(receiver.read(sent).items, { readyMades: [] });
+        expect(itemCount()).toBe(saved.length);
       });
-      const stored = await Promise.all(added.map(({ id }) => receiver.loadItem(id)));
-      expect(essenceOf(stored, custom)).toEqual(essenceOf(saved, [own]));
-      await receiver.addImport(receiver.read(file).items, { createsCategories: true });
-      expect(itemCount()).toBe(saved.length);
-    });
-    await fc.assert(property, {
-      seed: from.charCodeAt(0) * 100 + to.charCodeAt(0),
-      numRuns: Number(process.env.RUNS ?? 8),
-    });
-  });
+      await fc.assert(property, { seed, numRuns: Number(process.env.RUNS ?? 4) });
+    },
+  );
 
-  test("it has a line a measurement, no place, and no cell that is a formula or a date", async () => {
+  test("a CSV has a line a measurement, no place, and no cell that is a formula or a date", async () => {
     phone.decimalMark = ",";
     const app = await launchTransfer();
     const measurements = [
@@ -179,7 +211,7 @@ describe("CSV", () => {
 
 describe("adding an import", () => {
   const FILE = "Name,Category,Width (cm)\nFrame,Bikes,54\nWheel,bikes,62\nSofa,Möbel,200";
-  const add = (app) => app.addImport(app.read(FILE).items, { createsCategories: true });
+  const add = (app) => app.addImport(app.read(FILE).items, { readyMades: [] });
   const summary = () =>
     phone.query(`SELECT items.name, categories.name, value FROM items
       JOIN categories ON categories.id = categoryId LEFT JOIN measurements ON itemId = items.id ORDER BY 1`);

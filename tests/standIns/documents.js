@@ -14,7 +14,7 @@ const documentPicker = (phone) => ({
     const uri = copyToCacheDirectory
       ? phone.disk.put("DocumentPicker", phone.pickedFile)
       : phone.pickedUri;
-    return { canceled: false, assets: [{ uri, size: phone.pickedFile.length }] };
+    return { canceled: false, assets: [{ uri, name: "sizes.csv", size: phone.pickedFile.length }] };
   },
 });
 

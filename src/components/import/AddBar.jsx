@@ -8,7 +8,7 @@ import { t } from "@/constants/strings";
 import { useKeyboardShown } from "@/hooks/form/useKeyboardShown";
 
 /** Says how many items are ticked, and how many lines would be left out, beside the way to add. */
-export function AddBar({ preview: { ticked, fresh, problems, question }, isStale, ...button }) {
+export function AddBar({ preview: { ticked, rows, problems, question }, isStale, ...button }) {
   const { bottom } = useSafeAreaInsets();
   return (
     <FootBar inset={useKeyboardShown() ? 0 : bottom}>
@@ -16,7 +16,7 @@ export function AddBar({ preview: { ticked, fresh, problems, question }, isStale
         <AppText kind="label">
           {question
             ? t("import.answerFirst")
-            : t("import.toAdd", { chosen: ticked.size, count: fresh.length })}
+            : t("import.toAdd", { chosen: ticked.length, count: rows.length })}
         </AppText>
         {problems.length > 0 && !question ? (
           <AppText kind="small" tone="error">
@@ -26,7 +26,7 @@ export function AddBar({ preview: { ticked, fresh, problems, question }, isStale
       </View>
       <TextButton
         label={t("import.add")}
-        disabled={isStale || Boolean(question) || ticked.size === 0}
+        disabled={isStale || Boolean(question) || ticked.length === 0}
         {...button}
       />
     </FootBar>

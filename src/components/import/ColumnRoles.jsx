@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import { askForRole } from "@/actions/importing";
+import { askForRole } from "@/actions/import/preview";
 import { AppText } from "@/components/common/AppText";
 import { Caption } from "@/components/common/Caption";
 import { Glyph } from "@/components/common/Glyph";
@@ -34,14 +34,14 @@ function ColumnRole({ column, onPress }) {
 export function ColumnRoles({ columns, onChange }) {
   async function change(column) {
     const role = await askForRole(column);
-    if (role) onChange(withRole(columns, column.index, role));
+    if (role) onChange(withRole(columns, column, role));
   }
   return (
     <>
       <Caption>{t("import.columns")}</Caption>
       <View style={styles.columns}>
         {columns.map((column) => (
-          <ColumnRole key={column.index} column={column} onPress={() => change(column)} />
+          <ColumnRole key={column.key} column={column} onPress={() => change(column)} />
         ))}
       </View>
     </>

@@ -1,25 +1,52 @@
 import { useState } from "react";
-import { StyleSheet } from "react-native";
-import { askForCodePage } from "@/actions/importing";
+import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
+import { Chip } from "@/components/common/Chip";
+import { Glyph } from "@/components/common/Glyph";
+import { GlyphButton } from "@/components/common/GlyphButton";
 import { Notice } from "@/components/common/Notice";
 import { TextButton } from "@/components/common/TextButton";
 import { TextField } from "@/components/form/TextField";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { FormContext } from "@/hooks/form/useFormController";
-import { describeCodePage } from "@/rules/import/summary";
 import { createFormController } from "@/stores/formController";
 
-function CodePageNotice({ codePage, onChange }) {
-  async function change() {
-    const chosen = await askForCodePage(codePage);
-    if (chosen) onChange(chosen);
-  }
+/** The file's name, and the question about its sheet or its letters, if it has one. */
+function PickedFile({ file, chosen, onChoose, onDrop }) {
+  const choices =
+    file.words?.map(({ encoding, word }) => ({
+      value: encoding,
+      label: word,
+      hint: t(`import.codePages.${encoding}`),
+    })) ??
+    (file.sheets?.length > 1 ? file.sheets.map(({ name }, value) => ({ value, label: name })) : []);
+  const question = t(file.words ? "import.whichLetters" : "import.whichSheet");
   return (
-    <Notice icon="translate" title={describeCodePage(codePage)}>
-      <TextButton label={t("import.changeCodePage")} look="plain" onPress={change} />
-    </Notice>
+    <>
+      <View style={styles.file}>
+        <Glyph name="file-outline" />
+        <AppText kind="label" style={styles.name}>
+          {file.name}
+        </AppText>
+        <GlyphButton name={t("import.pasteInstead")} icon="close" onPress={onDrop} />
+      </View>
+      {choices.length > 0 ? (
+        <Notice icon="help-circle-outline" title={question}>
+          <View role="radiogroup" aria-label={question} style={styles.choices}>
+            {choices.map(({ value, label, hint }) => (
+              <Chip
+                key={value}
+                label={label}
+                accessibilityHint={hint}
+                isChosen={value === chosen}
+                onPress={() => onChoose(value)}
+              />
+            ))}
+          </View>
+        </Notice>
+      ) : null}
+    </>
   );
 }
 
@@ -31,7 +58,7 @@ export function ImportSource({
   paste,
   chooseFile,
   dropFile,
-  setCodePage,
+  choose,
   children,
 }) {
   const [form] = useState(createFormController);
@@ -44,8 +71,8 @@ export function ImportSource({
         isBusy={isPicking}
         onPress={chooseFile}
       />
-      {source.bytes ? (
-        <TextButton label={t("import.pasteInstead")} look="plain" onPress={dropFile} />
+      {source.file ? (
+        <PickedFile {...source} onChoose={choose} onDrop={dropFile} />
       ) : (
         <TextField
           fieldKey="pasted"
@@ -58,19 +85,24 @@ export function ImportSource({
         />
       )}
       {children}
-      {source.opened ? null : (
+      {source.opened || source.file ? null : (
         <AppText kind="small" tone="muted">
           {t("import.hint")}
         </AppText>
       )}
-      {source.codePage ? (
-        <CodePageNotice codePage={source.codePage} onChange={setCodePage} />
-      ) : null}
     </FormContext>
   );
 }
 
 const styles = StyleSheet.create({
+  file: { flexDirection: "row", alignItems: "center", gap: SPACE.small },
+  name: { flex: 1 },
+  choices: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    columnGap: SPACE.small,
+    marginTop: SPACE.small,
+  },
   // A long list scrolls inside its field, so that the preview stays in view.
   pasted: { maxHeight: SIZE.field * 3, marginTop: SPACE.gap, paddingTop: SPACE.tiny },
 });

@@ -6,7 +6,7 @@ import { TextButton } from "@/components/common/TextButton";
 import { ColumnRoles } from "@/components/import/ColumnRoles";
 import { ImportQuestion } from "@/components/import/ImportQuestion";
 import { listed, t } from "@/constants/strings";
-import { describeItems, whyNothingRead } from "@/rules/import/summary";
+import { describeItems, describeTitles, whyNothingRead } from "@/rules/import/summary";
 
 const NAMES_SHOWN = 5;
 
@@ -23,8 +23,13 @@ function Option({ label, hint, ...props }) {
 
 function Outcome({ preview }) {
   const navigation = useNavigation();
-  const { items, fresh, room } = preview;
-  const known = items.length - fresh.length;
+  const { items, rows, repeats, room } = preview;
+  const known = items.length - rows.length;
+  const notes = [
+    known > 0 && t("import.known", { count: known }),
+    repeats > 0 && t("import.repeats", { count: repeats }),
+    describeTitles(preview),
+  ];
   if (items.length === 0) {
     return (
       <Notice icon="information-outline" title={t(`import.refusals.${whyNothingRead(preview)}`)} />
@@ -35,8 +40,12 @@ function Outcome({ preview }) {
       <AppText role="heading" aria-level={2} aria-live="polite" kind="title">
         {describeItems(items)}
       </AppText>
-      {known > 0 ? <AppText tone="muted">{t("import.known", { count: known })}</AppText> : null}
-      {fresh.length > room ? (
+      {notes.filter(Boolean).map((note) => (
+        <AppText key={note} kind="small" tone="muted">
+          {note}
+        </AppText>
+      ))}
+      {rows.filter(({ stored, updates }) => !stored || updates === false).length > room ? (
         <Notice icon="crown-outline" title={t("import.room", { count: room })}>
           <TextButton
             label={t("plan.upgrade")}
@@ -61,8 +70,11 @@ export function PreviewHead({ preview }) {
         answers={choices.answers}
         onChange={(answers) => choose({ answers })}
       />
-      {columns.length > 0 ? (
-        <ColumnRoles columns={columns} onChange={(roles) => choose({ roles })} />
+      {columns.length > 0 && !preview.isOwn ? (
+        <ColumnRoles
+          columns={columns}
+          onChange={(roles) => choose({ roles: { ...choices.roles, ...roles } })}
+        />
       ) : null}
       {newCategories.length > 0 ? (
         <Option
@@ -72,14 +84,6 @@ export function PreviewHead({ preview }) {
           })}
           isChecked={preview.createsCategories}
           onPress={preview.toggleCategories}
-        />
-      ) : null}
-      {preview.hasPairs && !question ? (
-        <Option
-          label={t("import.upright")}
-          hint={t("import.uprightHint")}
-          isChecked={Boolean(choices.areUpright)}
-          onPress={() => choose({ areUpright: !choices.areUpright })}
         />
       ) : null}
       {choices.keepsText || problems.some(({ mayBeText }) => mayBeText) ? (

@@ -1,11 +1,11 @@
 import { createElement, useEffect } from "react";
 import { StyleSheet, View } from "react-native";
 import { SidesSheet } from "@/components/fit/SidesSheet";
-import { GroupNameDialog } from "@/components/groups/GroupNameDialog";
 import { ValuesSheet } from "@/components/history/ValuesSheet";
 import { ChoiceSheet } from "@/components/overlay/ChoiceSheet";
 import { QuestionDialog } from "@/components/overlay/QuestionDialog";
 import { TapShield } from "@/components/overlay/TapShield";
+import { TextDialog } from "@/components/overlay/TextDialog";
 import { SIZE } from "@/constants/sizes";
 import { useEntrance } from "@/hooks/overlay/useEntrance";
 import { removeOverlay, useFeedbackStore } from "@/stores/useFeedbackStore";
@@ -19,7 +19,7 @@ const contentOf = (kind) =>
     choices: ChoiceSheet,
     sides: SidesSheet,
     values: ValuesSheet,
-    groupName: GroupNameDialog,
+    text: TextDialog,
   })[kind];
 
 function Overlay({ id, kind, props, close, isOpen }) {

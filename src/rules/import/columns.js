@@ -1,11 +1,13 @@
 import { readHeading, unitOf } from "@/rules/import/headings";
-import { isFilled } from "@/rules/import/table";
+import { sampleOf } from "@/rules/import/sheet";
 import { carriesUnit as tokensCarryUnit, tokensOfCell } from "@/rules/import/values";
 import { namesPrice } from "@/rules/reading/phrases";
 
 /**
  * @typedef {object} Column
  * @property {number} index
+ * @property {number} table Its table's place in the sheet.
+ * @property {string} key Names it among all the sheet's.
  * @property {string} text Its heading.
  * @property {string} words The heading without its unit.
  * @property {string} [unit]
@@ -27,7 +29,6 @@ export const ROLES = [
   "ignored",
 ];
 const REPEATABLE = ["measurement", "notes", "ignored"];
-const SAMPLE_ROWS = 30;
 
 const mostly = (cells, holds) => cells.filter(holds).length * 2 > cells.length;
 const carriesUnit = (cell) => tokensCarryUnit(tokensOfCell(cell));
@@ -66,23 +67,27 @@ function proposeRoles(columns) {
     }
   }
   if (having("value").length === 0) for (const column of having("label")) column.role = "ignored";
-  const free = [...having("ignored"), ...having("notes"), ...having("category")];
+  const free = [
+    ...having("ignored"),
+    ...having("group"),
+    ...having("notes"),
+    ...having("category"),
+  ];
   give("name", free.find(isWording) ?? having("number")[0]);
   for (const role of ROLES.filter((each) => !REPEATABLE.includes(each))) {
     for (const column of having(role).slice(1)) column.role = "ignored";
   }
 }
 
-/** @returns {Column[]} Those with a heading or cells. `chosen` holds the user's roles by index. */
-export function readColumns({ header, rows, first }, chosen = {}) {
-  const sample = [];
-  for (let at = first; at < rows.length && sample.length < SAMPLE_ROWS; at++) {
-    if (rows[at].some(isFilled)) sample.push(rows[at]);
-  }
-  const columns = header
+/** @returns {Column[]} Those of a sheet's table with a heading or cells. `chosen` holds the user's roles by key. */
+export function readColumns(table, number, chosen = {}) {
+  const sample = sampleOf(table);
+  const columns = table.header
     .map((heading, index) => ({
       ...readHeading(heading),
       index,
+      table: number,
+      key: `${number}.${index}`,
       cells: sample.map((row) => row[index]?.trim() ?? "").filter(Boolean),
     }))
     .filter(({ text, cells }) => text || cells.length > 0);
@@ -90,18 +95,16 @@ export function readColumns({ header, rows, first }, chosen = {}) {
   return columns.map(({ cells, ...column }) => ({
     ...column,
     example: cells[0] ?? "",
-    role: chosen[column.index] ?? column.role,
+    role: chosen[column.key] ?? column.role,
   }));
 }
 
-/** The roles by index after the user gives a column one. A role that only one can have moves. */
-export function withRole(columns, index, role) {
-  const roleOf = (column) =>
-    column.role === role && !REPEATABLE.includes(role) ? "ignored" : column.role;
-  return {
-    ...Object.fromEntries(columns.map((each) => [each.index, roleOf(each)])),
-    [index]: role,
-  };
+/** The roles by key after the user gives a column one. A role that only one in a table can have moves. */
+export function withRole(columns, column, role) {
+  const losesIt = (each) =>
+    each.table === column.table && each.role === role && !REPEATABLE.includes(role);
+  const moved = columns.filter(losesIt).map(({ key }) => [key, "ignored"]);
+  return { ...Object.fromEntries(moved), [column.key]: role };
 }
 
 /** What keeps a table from being read, as a key under "import.refusals", or null. */

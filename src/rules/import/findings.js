@@ -10,8 +10,12 @@ import { fitsLength } from "@/rules/text";
  * @typedef {object} FoundItem
  * @property {string} name
  * @property {string} category As the file names it, or empty.
+ * @property {string | null} group
  * @property {string} notes
- * @property {{ label: string, value: number | string, unit: string }[]} measurements
+ * @property {{ label: string, value: number | string, unit: string, otherLabel?: string }[]} measurements The second of two
+ *   unnamed sides has the `otherLabel` that it could have.
+ * @property {number} line Where it starts.
+ * @property {"depth" | "height"} [pair] What that second side is taken as.
  * @typedef {{ line: number, text: string, problem: string, mayBeText?: boolean }} UnreadLine
  */
 
@@ -38,6 +42,10 @@ const OWN_CAUSES = [
   "lostLetters",
   "sumLine",
   "lineTooLong",
+  "groupTooLong",
+  "becameDate",
+  "aboveHeader",
+  "noColumns",
 ];
 
 export const describeLine = ({ line, text, problem }) =>
@@ -73,6 +81,21 @@ export function labelProblem(label) {
   return fitsLength(label, LIMITS.labelLength) ? null : "labelTooLong";
 }
 
+export const groupProblem = (name) =>
+  fitsLength(name, LIMITS.labelLength) ? null : "groupTooLong";
+
+/** @returns {FoundItem} */
+export const newItem = (name, line) => ({
+  name,
+  category: "",
+  group: null,
+  notes: "",
+  measurements: [],
+  line,
+});
+
+export const isSameRow = (a, b) => a.value === b.value && a.unit === b.unit && a.label === b.label;
+
 /** Adds a line's rows and notes to an item, or gives the problem and adds nothing. */
 export function extendItem(item, rows, notes) {
   if (item.measurements.length + rows.length > LIMITS.rows) return "tooManyRows";
@@ -94,6 +117,9 @@ export function createFindings() {
     items: [],
     /** @type {UnreadLine[]} */
     problems: [],
+    /** By line, what each that was read is: an "item", a "measurement", a "note", a "group", a "title" and so on. */
+    uses: [],
+    use: (line, use) => void (findings.uses[line] = use),
     /** The first open one. Its answer may settle others. */
     question: null,
     /** So many lines wait for an answer that reading on would only take time. */
@@ -103,6 +129,7 @@ export function createFindings() {
     },
     /** `cell` is what a reader gave, or just `{ problem }`. */
     leaveOut(line, text, { problem, question, mayBeText }) {
+      findings.use(line, question ? "question" : "unread");
       if (question) {
         findings.question ??= { ...question, line, text: quoted(question.text) };
         findings.isStuck = ++waiting > importItems;

@@ -5,6 +5,8 @@ import { isAmong, textOf, tokensOf } from "@/rules/reading/tokens";
 import { EVERYDAY_UNITS } from "@/rules/reading/vocabulary";
 
 const LONGEST_HEADING = 120;
+// The Homebox inventory puts this before each heading of its export.
+const HOMEBOX = /^HB\.(?:field\.)?/;
 
 const isUnit = (token) => token?.type === "unit" || token?.type === "scale";
 
@@ -56,7 +58,7 @@ export function headingIn(tokens) {
 
 /** The same for a text, with its `words` as text. */
 export function readHeading(heading) {
-  const text = heading.slice(0, LONGEST_HEADING).replace(/\s+/g, " ").trim();
+  const text = heading.slice(0, LONGEST_HEADING).replace(/\s+/g, " ").trim().replace(HOMEBOX, "");
   const { words, ...read } = headingIn(tokensOf(text));
   return { ...read, text, words: textOf(words, text) };
 }

@@ -1,9 +1,10 @@
 // Reads a plain list: an item a line, or a name with its measurements on the lines beneath.
 import { LIMITS } from "@/constants/limits";
 import { markIn } from "@/rules/import/decimalMarks";
-import { extendItem, nameProblem } from "@/rules/import/findings";
+import { extendItem, isSameRow, nameProblem, newItem } from "@/rules/import/findings";
 import { headingIn, isKnownLabel } from "@/rules/import/headings";
 import { isSurelyRow, mayBeRow, takeLine } from "@/rules/import/listLine";
+import { createSections, hasNumbers, meaningOfHeading } from "@/rules/import/listSections";
 import { readSizes } from "@/rules/import/listSizes";
 import { cellReader } from "@/rules/import/values";
 import { builtInCategoryNamed } from "@/rules/reading/phrases";
@@ -11,120 +12,141 @@ import { textOf } from "@/rules/reading/tokens";
 
 const LONGEST_LINE = 1000;
 const RULE = /^(?:[-=_*\s]*|```\w*)$/;
-const DATE =
-  /\b(?:\d{1,4}[-./]\d\d?[-./]\d{1,4}|(?:\d\d?,? (?:\p{L}+ )?)?(?:19|20)\d\d|\d\d?:\d\d)\b/gu;
 
-const hasNumbers = (text) => /\p{N}{2}/u.test(text.replace(DATE, ""));
-const newItem = (name, category) => ({ name, category, notes: "", measurements: [] });
+// "Measured: 12.03.2026" has no size.
+const isDated = (rest) =>
+  rest.every(({ type }) => type !== "unit") &&
+  /\d[-./]\d+[-./]\d/.test(textOf(rest)) &&
+  !hasNumbers(textOf(rest));
 
-/** A section's `unit` and `order`, after some words that may name either. */
-function withHeading(section, words) {
-  const { unit, order } = headingIn(words);
-  return { ...section, unit: unit ?? section.unit, order: order ?? section.order };
+// "Sofa (cm)" and "Oven H x W x D" say how their own size is written.
+function withOwnWay(context, name) {
+  if (!name.some(({ type, text }) => text === "(" || text === "[" || type === "joiner"))
+    return context;
+  const { unit, order } = headingIn(name);
+  return { unit: unit ?? context.unit, order: order ?? context.order };
 }
 
 /** Reads every line into `findings`. */
 export function readList(text, choices, { hasLostLetters, findings }) {
   const lines = text.split("\n");
   const read = cellReader(() => markIn(lines), choices);
-  // What the headings have said so far, the last one while it may be a name, and the item it began.
-  let section = { category: "" };
-  let heading = null;
+  const sections = createSections(findings);
+  // The lines with no size since the last one that had, while the first may yet be an item's name.
+  let waiting = [];
+  // The last item, with the `indent` and last `line` of it. Its rows stand level with it only if it `isFlat`.
   let block = null;
   let isAtTop = true;
 
-  function dropHeading() {
-    const isTitle = isAtTop && !hasNumbers(heading?.text ?? "");
-    if (heading && !heading.isUnderstood && !isTitle) {
-      findings.leaveOut(heading.line, heading.text, { problem: "noSize" });
-    }
-    heading = null;
-  }
-
-  function takeHeading(line, tokens, words) {
-    const isCategory = Boolean(builtInCategoryNamed(words));
-    block = null;
-    // The app's own shared text has the category under the name.
-    if (isCategory && heading?.line === line - 1 && !heading.category) {
-      heading.category = words;
-      return;
-    }
-    dropHeading();
-    const { unit, order } = hasNumbers(words) ? {} : headingIn(tokens);
-    if (isCategory) section = { ...section, category: words };
-    if (unit || order) section = withHeading(section, tokens);
-    heading = { line, text: words, isUnderstood: isCategory || unit || order };
+  function settleWaiting() {
+    waiting.forEach(sections.begin);
+    waiting = [];
   }
 
   // One "Waist: 70 cm" among them shows that the lines under "Anna" are hers.
-  function startsRows(line) {
+  function startsRows(heading, line, indent) {
+    const isAdjacent =
+      waiting.at(-1).line === line - 1 && meaningOfHeading(waiting.at(-1)).kind === "group";
     for (const typed of lines.slice(line - 1, line - 1 + LIMITS.rows)) {
       const parts = takeLine(typed.slice(0, LONGEST_LINE));
-      if (!mayBeRow(parts)) break;
+      if (!mayBeRow(parts) || parts.indent < Math.max(indent, heading.indent)) break;
       if (isKnownLabel(parts.name)) return true;
-      if (heading.isUnderstood || heading.line < line - 1) break;
+      if (!isAdjacent) break;
       if (parts.label.length > 0) return true;
     }
     return false;
   }
 
-  /** The item above, if this line belongs to it. */
-  function blockFor(line, parts) {
-    if (heading && (parts.name.length === 0 || startsRows(line))) {
-      const item = newItem(heading.text, heading.category ?? section.category);
-      heading = null;
-      return { item, line };
+  /** The item that the waiting heading names, if this line is its first row. A category may stand under the name. */
+  function beginBlock(line, parts) {
+    const [heading, category] = waiting;
+    if (!heading || !(parts.name.length === 0 || startsRows(heading, line, parts.indent)))
+      return null;
+    waiting = [];
+    sections.reach(heading.indent, true);
+    const item = { ...newItem(heading.text, heading.line), category: category?.text ?? "" };
+    for (const each of [heading, category]) if (each) findings.use(each.line, "item");
+    return { item, indent: heading.indent, isFlat: parts.indent <= heading.indent };
+  }
+
+  function goesOn(line, parts) {
+    if (!block || waiting.length > 0) return false;
+    if (parts.indent > block.indent) return mayBeRow(parts) || parts.name.length === 0;
+    return (
+      block.isFlat &&
+      parts.indent === block.indent &&
+      (block.line === line - 1 ? mayBeRow(parts) : isSurelyRow(parts))
+    );
+  }
+
+  function takeHeading(line, typed, { name: tokens, content, indent }) {
+    // Set in under an item, it is a remark on that item.
+    if (
+      block &&
+      waiting.length === 0 &&
+      indent > block.indent &&
+      block.item.measurements.length > 0
+    ) {
+      const problem = hasNumbers(content) ? "noSize" : extendItem(block.item, [], content);
+      return problem ? findings.leaveOut(line, content, { problem }) : findings.use(line, "note");
     }
-    const goesOn = block && (block.line === line - 1 ? mayBeRow(parts) : isSurelyRow(parts));
-    return goesOn ? { ...block, line } : null;
+    const isUnderName =
+      waiting.length === 1 && waiting[0].line === line - 1 && builtInCategoryNamed(tokens);
+    if (!isUnderName) settleWaiting();
+    block = null;
+    waiting.push({
+      line,
+      indent,
+      tokens,
+      text: textOf(tokens, content),
+      isMarked: /^\s*#|[:：]\s*$/.test(typed),
+    });
   }
 
   function addTo(item, line, content, sizes) {
-    const isNew = item.measurements.length === 0;
     if (sizes.problem) return findings.leaveOut(line, content, sizes);
-    const problem = nameProblem(item.name) ?? extendItem(item, sizes.rows, sizes.notes);
-    if (problem) findings.leaveOut(line, content, { problem });
-    else if (isNew) findings.addItem(item);
+    const isNew = item.measurements.length === 0;
+    const rows = isNew
+      ? sizes.rows
+      : sizes.rows.filter((row) => !item.measurements.some((old) => isSameRow(old, row)));
+    const problem = nameProblem(item.name) ?? extendItem(item, rows, sizes.notes);
+    if (problem) return findings.leaveOut(line, content, { problem });
+    if (isNew) findings.addItem(item);
+    findings.use(line, item.line === line ? "item" : "measurement");
+    sections.note(item);
   }
 
   function readLine(typed, line) {
     const isLost = hasLostLetters && typed.includes("\ufffd");
     if (isLost || typed.length > LONGEST_LINE) {
-      dropHeading();
+      settleWaiting();
       block = null;
       return findings.leaveOut(line, typed, { problem: isLost ? "lostLetters" : "lineTooLong" });
     }
     const parts = takeLine(typed);
-    const { content, label, rest } = parts;
-    if (RULE.test(content)) return;
-    const name = textOf(parts.name, content);
-    const isDated =
-      isAtTop &&
-      rest.every(({ type }) => type !== "unit") &&
-      /\d[-./]\d+[-./]\d/.test(textOf(rest)) &&
-      !hasNumbers(textOf(rest));
-    if (rest.length === 0 || isDated) return takeHeading(line, parts.name, name);
-    block = blockFor(line, parts);
-    if (heading?.category) section = { ...section, category: heading.category };
-    dropHeading();
+    const { content, indent, name, label, rest } = parts;
+    if (RULE.test(content)) return findings.use(line, "rule");
+    if (isAtTop && rest.length > 0 && isDated(rest)) return findings.use(line, "title");
+    if (rest.length === 0) return takeHeading(line, typed, parts);
     isAtTop = false;
-    const isRunOn = !/[:=\t]/.test(content);
-    const sizesUnder = (words, { unit, order }) =>
-      readSizes(words, rest, { unit, order, source: content, isRunOn }, read);
-    if (block)
-      return addTo(block.item, line, content, sizesUnder([...parts.name, ...label], section));
-    const saysHow = parts.name.some(
-      ({ type, text }) => text === "(" || text === "[" || type === "joiner",
-    );
+    const owner = goesOn(line, parts) ? block : beginBlock(line, parts);
+    if (!owner) {
+      settleWaiting();
+      sections.reach(indent, false);
+    }
+    block = owner ?? { item: newItem(textOf(name, content), line), indent, isFlat: false };
+    block.line = line;
+    const { unit, order } = owner ? sections.context() : withOwnWay(sections.context(), name);
+    const given = { unit, order, source: content, isRunOn: !/[:=\t]/.test(content) };
     addTo(
-      newItem(name, section.category),
+      block.item,
       line,
       content,
-      sizesUnder(label, saysHow ? withHeading(section, parts.name) : section),
+      readSizes(owner ? [...name, ...label] : label, rest, given, read),
     );
   }
 
   for (let at = 0; at < lines.length && !findings.isStuck; at++) readLine(lines[at], at + 1);
-  isAtTop = false;
-  dropHeading();
+  settleWaiting();
+  sections.end();
 }

@@ -17,7 +17,7 @@ import { isAmong, isNumeric, tokensOf } from "@/rules/reading/tokens";
 
 const BULLET = /^(?:(?:[-*•◦▪–—☐☑✓]|#+|\d{1,4}[.)])\s+(?:\[[ x]\]\s+)?|[・•])/i;
 // As a messenger copies it: the time, and then who wrote.
-const SENT_BY =
+export const SENT_BY =
   /^(?:\[[\d/.,: ]+(?:[ap]m)?\]|[\d/.]{6,10},? \d\d?:\d\d(?:\s?[ap]m)? -) [^:]{1,40}: /i;
 const PLAIN_LINE = /^[a-zA-Z].*[a-zA-Z\d]$/;
 
@@ -36,7 +36,7 @@ export const hasJoinedSides = (tokens) => hasSeveralSides(tokens, JOINER);
 
 // The last word before a number, if it says what the number is.
 const isLabelWord = (token) =>
-  token.type === "side" || ["size", "body"].includes(labelKindNamed([token]));
+  token.type === "side" || ["size", "body", "sizeOrBody"].includes(labelKindNamed([token]));
 const labelsNext = (token) =>
   token?.isWord && (token.gap || token.at === 0 || token.text > "\u3040") && isLabelWord(token);
 

@@ -86,8 +86,12 @@ function readSingle(part, given, context, read) {
   const { words, unit, role } = headingIn(label);
   if (namesPrice(part) || !(role === "measurement" || carriesUnit(value))) return null;
   const own = unit ?? unitIn(aside);
-  const usual = labelKindNamed(words) === "size" ? "size" : context.unit;
-  const cell = read(value, { unit: own ?? usual, isBorrowed: !own && context.isBorrowed });
+  const kind = labelKindNamed(words);
+  const cell = read(value, {
+    unit: own ?? (kind === "size" ? "size" : context.unit),
+    mayBeScale: kind === "sizeOrBody",
+    isBorrowed: !own && context.isBorrowed,
+  });
   if (cell.problem) return cell;
   const row = { label: labelOf(words, context.source), value: cell.value, unit: cell.unit };
   // A value may be repeated in brackets, as a tape reads it.
@@ -119,6 +123,8 @@ function readPart(part, given, context, read) {
     order: context.order,
     isSize: true,
   });
+  if (cell.unit === TEXT_UNIT && !cell.problem)
+    return { rows: [{ label: labelOf(given, context.source), ...cell }], note: [] };
   if (!cell.sides) return cell.problem ? cell : { problem: "unclear" };
   // The label reader passes over other words and numbers, so such a part is kept as a note too.
   const saysMore =

@@ -1,5 +1,8 @@
-import { t } from "@/constants/strings";
+import { listed, t } from "@/constants/strings";
+import { measurementText } from "@/rules/conversion";
+import { valueKey } from "@/rules/history/values";
 import { missingColumn } from "@/rules/import/columns";
+import { describeNewValue } from "@/rules/merge/wording";
 
 /** Such as "3 items, 8 measurements". */
 export const describeItems = (items) =>
@@ -16,5 +19,23 @@ export const whyNothingRead = ({ columns }) =>
 
 export const columnName = ({ text, index }) => text || t("import.column", { number: index + 1 });
 
-export const describeCodePage = (codePage) =>
-  t("import.codePage", { name: t(`import.codePages.${codePage}`) });
+/** The lines that were taken as a title, which are in no item. */
+export function describeTitles({ uses }) {
+  const lines = [];
+  uses.forEach((use, line) => use === "title" && lines.push(line));
+  return lines.length > 0
+    ? t("import.titles", { count: lines.length, lines: listed(lines) })
+    : null;
+}
+
+/** What updating a stored item changes, such as "Width 152 → 148.5 cm". */
+export const describeUpdate = (stored, updated, mark) =>
+  updated.measurements.flatMap((row, at) => {
+    const old = stored.measurements[at];
+    if (!old)
+      return t("merge.lines.rowAdded", {
+        label: row.label,
+        value: measurementText(row, "asEntered", mark),
+      });
+    return valueKey(old) === valueKey(row) ? [] : describeNewValue(old, row, mark);
+  });

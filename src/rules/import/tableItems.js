@@ -1,7 +1,8 @@
 // Which item each line of a table belongs to.
-import { nameProblem } from "@/rules/import/findings";
+import { groupKey } from "@/rules/groups";
+import { cellText } from "@/rules/import/cells";
+import { groupProblem, nameProblem, newItem } from "@/rules/import/findings";
 import { foldText } from "@/rules/search/results";
-import { unguarded } from "@/rules/send/cellGuard";
 
 /**
  * @typedef {object} TableItem
@@ -12,35 +13,36 @@ import { unguarded } from "@/rules/send/cellGuard";
 
 const lettersOf = (text) => foldText(text).replace(/[\s.]/g, "");
 
-const startItem = (number, nameCell, categoryCell) => {
+const startItem = (cells, line) => {
   const item = {
-    name: unguarded(nameCell),
-    category: unguarded(categoryCell),
-    notes: "",
-    measurements: [],
+    ...newItem(cellText(cells.name), line),
+    category: cellText(cells.category),
+    group: cells.group || null,
   };
-  return { item, problem: nameProblem(item.name), isAdded: false, number, nameCell, categoryCell };
+  const problem = nameProblem(item.name) ?? groupProblem(cells.group);
+  return { item, problem, isAdded: false, cells };
 };
 
 const hasCategory = (known, cell) =>
-  cell === known.categoryCell ||
+  cell === known.cells.category ||
   cell.trim() === "" ||
-  lettersOf(cell) === lettersOf(known.categoryCell);
+  lettersOf(cell) === lettersOf(known.cells.category);
 
-/** Gives the way from a line's number, name and category cells to its `TableItem`. */
+/** Gives the way from a line's `{ number, name, category, group }` and its own number to its `TableItem`. */
 export function itemFinder(isByMeasurement) {
   if (!isByMeasurement) return startItem;
   const byName = new Map();
   let last;
-  return (number, nameCell, categoryCell) => {
+  return (cells, line) => {
+    const { number, name, category, group } = cells;
     // Merged cells leave the name and the number on an item's first line only.
-    const isAsBefore = last && (nameCell === last.nameCell || nameCell.trim() === "");
-    if (isAsBefore && (number === last.number || !number) && hasCategory(last, categoryCell))
+    const isAsBefore =
+      last && (name === last.cells.name || name.trim() === "") && group === last.cells.group;
+    if (isAsBefore && (number === last.cells.number || !number) && hasCategory(last, category))
       return last;
-    const key = `${number} ${foldText(nameCell)}`;
+    const key = `${number} ${groupKey(group)}\n${foldText(name)}`;
     const known = byName.get(key);
-    last =
-      known && hasCategory(known, categoryCell) ? known : startItem(number, nameCell, categoryCell);
+    last = known && hasCategory(known, category) ? known : startItem(cells, line);
     byName.set(key, last);
     return last;
   };

@@ -1,120 +1,148 @@
-// Reads a table of either shape: a line an item, or a line a measurement.
-import { t } from "@/constants/strings";
-import { extendItem, labelProblem } from "@/rules/import/findings";
-import { isFilled, lineCounter } from "@/rules/import/table";
+// Reads a sheet's tables, of either shape: a line an item, or a line a measurement.
+import { cellText, isFilled } from "@/rules/import/cells";
+import { missingColumn, ROLES } from "@/rules/import/columns";
+import { extendItem, groupProblem, isSameRow } from "@/rules/import/findings";
+import { valuesIn } from "@/rules/import/rowValues";
+import { hasText, isLoneCell, sampleOf } from "@/rules/import/sheet";
 import { itemFinder } from "@/rules/import/tableItems";
 import { valueColumns } from "@/rules/import/valueColumns";
-import { unguarded } from "@/rules/send/cellGuard";
+import { carriesUnit, tokensOfCell } from "@/rules/import/values";
 
 const SUM = /^(?:(?:grand |sub)?totals?|sum|summe|gesamt|合計):?$/i;
-const SAMPLE_ROWS = 30;
+const HAS_WORDS = /[\p{L}\p{N}]/u;
 
 /** Gives the way to tell why a row's cells cannot be trusted, if they cannot. */
-function shapeJudge({ rows, first, header, delimiter, misquoted }, hasLostLetters) {
-  const sample = rows.slice(first, first + SAMPLE_ROWS).filter((row) => row.some(isFilled));
-  const usualLength = Math.min(...sample.map((row) => row.length));
-  return (row, at) => {
-    if (misquoted.has(at)) return "openQuote";
-    if (hasLostLetters && row.join().includes("\ufffd")) return "lostLetters";
-    if (row.length <= header.length) return null;
+function shapeJudge(table, { delimiter }, hasLostLetters) {
+  const width = table.header.length;
+  const usualLength = Math.min(...sampleOf(table).map((cells) => cells.length));
+  return ({ cells, isMisquoted }) => {
+    if (isMisquoted) return "openQuote";
+    if (hasLostLetters && cells.join().includes("\ufffd")) return "lostLetters";
+    if (cells.length <= width) return null;
     // An unquoted decimal comma moves every later cell along by one.
-    const isShifted = delimiter === "," && row.length > usualLength;
-    return isShifted || row.slice(header.length).some(isFilled) ? "extraCells" : null;
+    const isShifted = delimiter === "," && cells.length > usualLength;
+    return isShifted || cells.slice(width).some(isFilled) ? "extraCells" : null;
   };
 }
 
-/** Adds a cell's whole size to `measurements`, or gives the problem. */
-function addSides(measurements, { label, isForSize }, sides) {
-  // Under "Inside" and "Outside", two widths must not come out alike.
-  const labelled = (side) => ({ ...side, label: t("import.sideOf", { label, side: side.label }) });
-  measurements.push(...sides.map((side) => (isForSize ? { ...side } : labelled(side))));
-  return measurements.map((row) => labelProblem(row.label)).find(Boolean);
-}
-
-// A sheet may have a column for the feet and the next for the inches.
-function addValue(measurements, label, { value, unit }) {
-  const last = unit === "in" && value < 12 && measurements.at(-1);
-  if (last?.unit === "ft" && last.label === label && Number.isInteger(last.value)) {
-    Object.assign(last, { value: Number((last.value * 12 + value).toPrecision(15)), unit });
-  } else measurements.push({ label, value, unit });
-}
-
-function notesIn(row, indexes) {
-  let notes = "";
-  for (let each = 0; each < indexes.length; each++) {
-    const note = row[indexes[each]] && unguarded(row[indexes[each]]);
-    if (note) notes = notes ? `${notes}\n${note}` : note;
-  }
-  return notes;
-}
-
-/** Reads every row into `findings`. */
-export function readTableRows(table, columns, choices, { hasLostLetters, findings }) {
-  const { rows, first, header, delimiter } = table;
+function layoutOf(table, columns, sheet, choices, hasLostLetters) {
   const indexesOf = (role) => columns.flatMap((each) => (each.role === role ? each.index : []));
-  // A missing column is read past the end of the row.
-  const [groupAt, numberAt, nameAt, categoryAt, labelAt, unitAt] = [
-    "group",
-    "number",
-    "name",
-    "category",
-    "label",
-    "unit",
-  ].map((role) => indexesOf(role)[0] ?? header.length);
-  const notesAt = indexesOf("notes");
-  const sources = valueColumns(table, columns, choices);
-  const itemOf = itemFinder(labelAt < header.length);
-  const shapeProblem = shapeJudge(table, hasLostLetters);
-  const [isSuspect, width] = [hasLostLetters || table.misquoted.size > 0, header.length];
-  const lineOf = lineCounter(table);
-  // A name alone may head the lines under it. If none follows, it is reported at the end.
-  const nameOnly = new Map();
+  // A missing column is read before the start of the row.
+  const at = Object.fromEntries(ROLES.map((role) => [role, indexesOf(role)[0] ?? -1]));
+  return {
+    at,
+    notesAt: indexesOf("notes"),
+    sources: valueColumns(table, columns, sheet, choices),
+    itemOf: itemFinder(at.label >= 0),
+    shapeProblem: shapeJudge(table, sheet, hasLostLetters),
+  };
+}
 
-  const wholeLine = (row) => row.filter(isFilled).join(`${delimiter.trim()} `);
-  const refuse = (row, at, problem) => findings.leaveOut(lineOf(at), wholeLine(row), { problem });
+// Of "Home / Kitchen", as an inventory writes a place, the last part.
+const groupIn = (cell, isOwn) => (isOwn ? cellText(cell) : cellText(cell).split(" / ").at(-1));
 
-  function readRow(row, at) {
-    const nameCell = row[nameAt] ?? "";
-    const labelCell = row[labelAt] ?? "";
-    if (nameCell === header[nameAt] && row.join() === header.join()) return;
-    const known = itemOf(row[numberAt] ?? "", nameCell, row[categoryAt] ?? "");
-    const { item } = known;
-    if (row[groupAt]) item.group = unguarded(row[groupAt]);
-    const misshapen = (isSuspect || row.length > width) && shapeProblem(row, at);
-    if (misshapen) return row.some(isFilled) && refuse(row, at, misshapen);
-    if (!labelCell && !item.category && SUM.test(item.name)) return refuse(row, at, "sumLine");
+/** Reads every row into `findings`. `columns` are those of all the tables. */
+export function readSheet(sheet, columns, choices, { hasLostLetters, findings }) {
+  const { isOwn, delimiter } = sheet;
+  const layouts = new Map(
+    sheet.tables.map((table, number) => {
+      const own = columns.filter((column) => column.table === number);
+      return [table, !missingColumn(own) && layoutOf(table, own, sheet, choices, hasLostLetters)];
+    }),
+  );
+  const wholeLine = ({ cells }) => cells.filter(isFilled).join(`${delimiter.trim()} `);
+  function account({ line, lines }, as) {
+    for (let each = line; each < line + lines; each++) findings.use(each, as);
+  }
+  function refuse(row, cell, text = wholeLine(row)) {
+    account(row, "unread");
+    findings.leaveOut(row.line, text, cell);
+  }
+  // A line with a name alone is reported at the end, unless lines under it make it an item or a group.
+  const alone = new Map();
+  let [group, heading] = ["", null];
 
-    const unitCell = row[unitAt] ?? "";
-    const measurements = [];
-    // A cell with a length that is no side is kept as a note too.
-    const unused = [];
-    for (let each = 0; each < sources.length; each++) {
-      const { index, headed, labelled } = sources[each];
-      const heading = headed ?? labelled(labelCell);
-      const cell = heading.cellIn(unitCell)(row[index] ?? "");
-      if (cell.unit && !heading.problem) {
-        addValue(measurements, heading.label, cell);
-      } else if (cell.problem) {
-        return findings.leaveOut(lineOf(at), `${item.name}, ${heading.label}: ${row[index]}`, cell);
-      } else if (!cell.isEmpty) {
-        const problem = cell.sides ? addSides(measurements, heading, cell.sides) : heading.problem;
-        if (problem) return refuse(row, at, problem);
-        if (cell.notUsed?.length > 0) unused.push(row[index].trim());
-      }
-    }
-
-    const notes = [notesIn(row, notesAt), ...unused].filter(Boolean).join("\n");
-    if (measurements.length === 0 && !notes && !(nameCell && item.category)) {
-      return /[\p{L}\p{N}]/u.test(row.join()) && nameOnly.set(known, [lineOf(at), wholeLine(row)]);
-    }
-    const problem = known.problem ?? extendItem(item, measurements, notes);
-    if (problem) return refuse(row, at, problem);
-    if (!known.isAdded) findings.addItem(item);
-    known.isAdded = true;
+  function beginGroup(row) {
+    const name = cellText(row.cells.find(isFilled));
+    const problem = groupProblem(name);
+    [group, heading] = problem ? ["", null] : [name, row];
+    alone.set(row, { row, problem: problem ?? "noSize" });
   }
 
-  for (let at = first; at < rows.length && !findings.isStuck; at++) readRow(rows[at], at);
-  for (const [{ isAdded }, [line, text]] of nameOnly) {
-    if (!isAdded) findings.leaveOut(line, text, { problem: "noSize" });
+  function readRow(row, { at, notesAt, sources, itemOf, shapeProblem }) {
+    const { cells, line } = row;
+    const misshapen = shapeProblem(row);
+    if (misshapen) return refuse(row, { problem: misshapen });
+    if (at.group >= 0 && (isOwn || isFilled(cells[at.group] ?? "")))
+      group = groupIn(cells[at.group], isOwn);
+    const [name, labelCell] = [cells[at.name] ?? "", cells[at.label] ?? ""];
+    const known = itemOf(
+      { number: cells[at.number] ?? "", name, category: cells[at.category] ?? "", group },
+      line,
+    );
+    const { item } = known;
+    if (!labelCell && !item.category && SUM.test(item.name))
+      return refuse(row, { problem: "sumLine" });
+    const {
+      cell,
+      text,
+      rows,
+      notes: unused,
+    } = valuesIn(cells, labelCell, cells[at.unit] ?? "", sources);
+    if (cell) return refuse(row, cell, text && `${item.name}, ${text}`);
+    const notes = notesAt
+      .map((index) => cellText(cells[index]))
+      .concat(unused)
+      .filter(Boolean)
+      .join("\n");
+    if (rows.length === 0 && !notes && !(name && item.category)) {
+      const isGroupLine = isLoneCell(row) && isFilled(cells[at.group] ?? "");
+      if (isGroupLine || !HAS_WORDS.test(cells.join()))
+        return account(row, isGroupLine ? "group" : "rule");
+      return alone.set(row, { row, known: !labelCell && known, problem: "noSize" });
+    }
+    const fresh = isOwn
+      ? rows
+      : rows.filter((each) => !item.measurements.some((old) => isSameRow(old, each)));
+    const problem = known.problem ?? extendItem(item, fresh, notes);
+    if (problem) return refuse(row, { problem });
+    if (!known.isAdded) findings.addItem(item);
+    account(row, known.isAdded ? "measurement" : "item");
+    known.isAdded = true;
+    if (heading && alone.delete(heading)) account(heading, "group");
+  }
+
+  for (const { table, above, heads, rows } of sheet.parts) {
+    const layout = layouts.get(table);
+    // Over the only table a line is the sheet's title. Over one of several it says what that one holds.
+    const title =
+      sheet.parts.length > 1 && above.length > 0 && isLoneCell(above.at(-1)) ? above.at(-1) : null;
+    for (const row of above.filter((each) => each !== title)) {
+      if (isLoneCell(row) && !carriesUnit(tokensOfCell(wholeLine(row).split(":").at(-1))))
+        account(row, "title");
+      else refuse(row, { problem: "aboveHeader" });
+    }
+    heads.forEach((row) => account(row, "heading"));
+    if (title) beginGroup(title);
+    else if (layout?.at?.group < 0) [group, heading] = ["", null];
+    const takesHeadings = layout && layout.at.group < 0 && layout.at.label < 0;
+    for (let at = 0; at < rows.length && !findings.isStuck; at++) {
+      const row = rows[at];
+      if (!hasText(row)) continue;
+      // Set apart, a name alone is a heading. Between two items it is one that has not been measured.
+      const isHeading =
+        takesHeadings &&
+        (at === 0 || !hasText(rows[at - 1])) &&
+        isLoneCell(row) &&
+        isFilled(row.cells[layout.at.name] ?? "") &&
+        !row.isMisquoted;
+      if (!layout) refuse(row, { problem: "noColumns" });
+      else if (isHeading) beginGroup(row);
+      else readRow(row, layout);
+    }
+  }
+  for (const { row, known, problem } of alone.values()) {
+    if (known?.isAdded) account(row, "item");
+    else refuse(row, { problem });
   }
 }

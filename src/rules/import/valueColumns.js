@@ -1,15 +1,16 @@
 // Reads the values of a table's line. Sheets repeat their labels, units and values, so each is read once.
 import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
+import { cellText, isExact } from "@/rules/import/cells";
 import { markIn } from "@/rules/import/decimalMarks";
-import { labelProblem } from "@/rules/import/findings";
 import { isKnownLabel, readHeading, unitOf } from "@/rules/import/headings";
 import { asText, cellReader, tokensOfCell } from "@/rules/import/values";
 import { labelKindNamed } from "@/rules/reading/phrases";
-import { unguarded } from "@/rules/send/cellGuard";
-import { CSV_COLUMNS, CSV_DELIMITERS } from "@/rules/send/csv";
+import { CSV_DELIMITERS } from "@/rules/send/csv";
 
 const NO_VALUE = /^(?:[-–—?:]*|n\/?a)$/i;
+// A spreadsheet takes 3/4 for a day in March or April.
+const DATE = /^(?:\d{4}-\d\d-\d\d|\d\d?[./]\d\d?[./]\d{4}|\d\d?[-. ]+\p{L}{3}|\p{L}{3}-\d\d)$/u;
 const EMPTY = { isEmpty: true };
 
 const holdsValues = ({ role }) => role === "measurement" || role === "value";
@@ -19,14 +20,14 @@ function remembering(read) {
   return (key) => known.get(key) ?? known.set(key, read(key)).get(key);
 }
 
-function decimalMarkOf({ rows, first, delimiter }, columns, { index }) {
+function decimalMarkOf({ body }, columns, { isOwn, delimiter }, { index }) {
   // The app's own export has no thousands marks, and its separator tells its decimal mark.
-  const isExport = CSV_COLUMNS.slice(0, -1).every((role, at) => columns[at]?.role === role);
   const own =
-    isExport && Object.keys(CSV_DELIMITERS).find((mark) => CSV_DELIMITERS[mark] === delimiter);
+    isOwn && Object.keys(CSV_DELIMITERS).find((mark) => CSV_DELIMITERS[mark] === delimiter);
   const unitAt = columns.find(({ role }) => role === "unit")?.index;
-  const numbered = rows.slice(first).filter((row) => row[unitAt] !== TEXT_UNIT);
-  return own || markIn(numbered.map((row) => row[index] ?? ""));
+  const typed = ({ cells }) =>
+    cells[unitAt] === TEXT_UNIT || isExact(cells[index] ?? "") ? "" : (cells[index] ?? "");
+  return own || markIn(body.map(typed));
 }
 
 // "WIDTH" and "width" are a sheet's style. Any other heading may need its capitals, as "TV" does.
@@ -44,12 +45,13 @@ function meaningOf({ words, unit, order, role }) {
     order,
     // A bare 42 under "Size" is on some scale, and no length.
     isScale: kind === "size",
+    mayBeScale: kind === "sizeOrBody",
     mayHoldSides: Boolean(isForSize) || !readHeading(words).role,
     isForSize: Boolean(isForSize),
   };
 }
 
-function cellsUnder(meaning, unitCell, { column, read, keepsText }) {
+function cellsUnder(meaning, unitCell, { column, read, keepsText, takesZero }) {
   const spelled = unitCell.trim();
   const headed = meaning.unit ?? column.unit;
   // A line's unit is for its one value, or else for the columns that name none.
@@ -57,36 +59,48 @@ function cellsUnder(meaning, unitCell, { column, read, keepsText }) {
   const unit = usesCell ? unitOf(spelled) : (headed ?? (meaning.isScale ? "size" : undefined));
   const context = { ...meaning, unit };
   return remembering((cell) => {
-    const text = unguarded(cell);
+    const text = cellText(cell);
     if (unit === TEXT_UNIT) return text === "" ? EMPTY : asText(text);
     if (NO_VALUE.test(text)) return EMPTY;
+    if (takesZero && text === "0") return { value: 0, unit };
     const tokens = tokensOfCell(text);
     if (tokens.length === 0) return { problem: "notNumber" };
-    if (unit || !usesCell) return read(tokens, context);
+    if (unit || !usesCell) {
+      const found = read(tokens, isExact(cell) ? { ...context, mark: "." } : context);
+      return found.problem && !found.question && DATE.test(text)
+        ? { problem: "becameDate" }
+        : found;
+    }
     return keepsText ? asText(`${text} ${spelled}`) : { problem: "unknownUnit", mayBeText: true };
   });
 }
 
 /**
  * For each column of values, its `index` and either `headed` or `labelled(labelCell)`. Both give the
- * `label`, its `problem`, whether it `isForSize`, and `cellIn(unitCell)(cell)`, which gives a `Cell`.
+ * `label`, whether it `isForSize`, and `cellIn(unitCell)(cell)`, which gives a `Cell`.
  */
-export function valueColumns(table, columns, choices) {
+export function valueColumns(table, columns, sheet, choices) {
   const hasLabels = columns.some(({ role }) => role === "label");
-  return columns.filter(holdsValues).map((column) => {
-    const read = cellReader(() => decimalMarkOf(table, columns, column), choices);
-    const source = { column, read, keepsText: choices.keepsText };
+  const isFeetAndInches = (feet, inches) =>
+    feet?.unit === "ft" && inches?.unit === "in" && feet.words === inches.words;
+  return columns.filter(holdsValues).map((column, at, all) => {
+    const takesZero = isFeetAndInches(column, all[at + 1]) || isFeetAndInches(all[at - 1], column);
+    const read = cellReader(() => decimalMarkOf(table, columns, sheet, column), choices);
+    const source = { column, read, takesZero, keepsText: choices.keepsText };
     const readerFor = remembering((meaning) =>
       remembering((unitCell) => cellsUnder(JSON.parse(meaning), unitCell, source)),
     );
     function describe(label, heading) {
       const meaning = meaningOf(heading);
       const cellIn = readerFor(JSON.stringify(meaning));
-      return { label, problem: labelProblem(label), isForSize: meaning.isForSize, cellIn };
+      return { label, isForSize: meaning.isForSize, cellIn };
     }
     const { index, role, text, words } = column;
     if (role === "value" && hasLabels) {
-      const labelled = (cell) => describe(unguarded(cell), readHeading(cell));
+      function labelled(cell) {
+        const heading = readHeading(cell);
+        return describe((!sheet.isOwn && heading.unit && heading.words) || cellText(cell), heading);
+      }
       return { index, labelled: remembering(labelled) };
     }
     const unnamed = text ? t("fields.size") : t("import.column", { number: index + 1 });

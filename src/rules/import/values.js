@@ -81,17 +81,31 @@ function askForMark(number) {
   );
 }
 
+const askForKind = (key, text) =>
+  ask(
+    "kind",
+    key,
+    text,
+    ["size", "length"].map((value) => ({ value, label: t(`import.kinds.${value}`) })),
+  );
+
+const TROUSERS = /^(?:w[2-5]\d[/x]?l[23]\d|[2-5]\dw[/x]?[23]\dl)$/;
+const isTrouserSize = (tokens) =>
+  (tokens.length === 4 || tokens.length === 5) &&
+  (tokens[0].text === "w" || tokens[1].text === "w") &&
+  TROUSERS.test(tokens.map(({ text }) => text).join(""));
+
 export function asText(text) {
   const { value, problem } = applySchema(FIELDS.textValue, text);
   return problem ? { problem } : { value, unit: TEXT_UNIT };
 }
 
 /**
- * Gives `read(tokens, { unit, order, mayHoldSides, isBorrowed }) => Cell` for one column. `findMark()` gives its
+ * Gives `read(tokens, { unit, order, mayHoldSides, mayBeScale, isBorrowed, mark }) => Cell` for one column. `findMark()` gives its
  * decimal mark if its cells settle that, and `choices` are the preview's.
  */
 export function cellReader(findMark, choices) {
-  const { answers = {}, keepsText, areUpright, notePair, decimalMark = "." } = choices;
+  const { answers = {}, keepsText, decimalMark = "." } = choices;
   const rowsOf = sideRows();
   let mark;
 
@@ -106,11 +120,13 @@ export function cellReader(findMark, choices) {
   }
 
   function asSides(size) {
-    if (size.isPair) notePair?.();
-    return {
-      sides: rowsOf(size.isPair && areUpright ? upright(size) : size),
-      notUsed: size.notUsed,
-    };
+    const sides = rowsOf(size);
+    if (size.isPair) {
+      rowsOf(upright(size)).forEach(
+        ({ label }, at) => label !== sides[at].label && (sides[at].otherLabel = label),
+      );
+    }
+    return { sides, notUsed: size.notUsed };
   }
 
   function asSize(tokens, { unit, order }) {
@@ -127,8 +143,19 @@ export function cellReader(findMark, choices) {
 
   function asNumber(tokens, context) {
     const hasUnit = tokens.some(isUnit);
-    const unit = context.unit ?? answers.unit;
-    const read = readValueIn(tokens, unit ?? (hasUnit ? "cm" : "in"), mark || ".");
+    const isDoubtful =
+      context.mayBeScale &&
+      !context.unit &&
+      !hasUnit &&
+      tokens.length === 1 &&
+      isNumeric(tokens[0]);
+    if (isDoubtful && !answers.scale) return askForKind("scale", textOf(tokens));
+    const unit = isDoubtful && answers.scale === "size" ? "size" : (context.unit ?? answers.unit);
+    const read = readValueIn(
+      tokens,
+      unit ?? (hasUnit ? "cm" : "in"),
+      context.mark ?? (mark || "."),
+    );
     const asCell = (reading) => ({ value: reading.value, unit: reading.unit });
     // A length may stand in a column of sizes, as "27 cm" under "Size".
     if (read.problem === "lengthOnSize" && unit === "size" && read.readings.length === 1)
@@ -142,7 +169,9 @@ export function cellReader(findMark, choices) {
   }
 
   return (typed, context) => {
-    const unsure = typed.find(isUnsure);
+    if (isTrouserSize(typed) && answers.trousers !== "length")
+      return answers.trousers ? asText(textOf(typed)) : askForKind("trousers", textOf(typed));
+    const unsure = !context.mark && typed.find(isUnsure);
     if (unsure) mark ??= findMark() || answers.mark || false;
     if (unsure && !mark) return askForMark(unsure.text);
     const tokens = unsure ? withoutThousandsMarks(typed, mark) : typed;

@@ -13,7 +13,9 @@ const ROLE_WORDS = {
     "désignation|artículo|objeto|elemento|producto|título|名称|品名|商品名|アイテム|アイテム名|品目",
   category:
     "Category|Kategorie|Catégorie|Categoría|カテゴリ|カテゴリー|type|kind|typ|art|tipo|分類|種類",
-  group: "Group|Gruppe|Groupe|Grupo|グループ",
+  group:
+    "Group|Gruppe|Groupe|Grupo|グループ|room|location|raum|zimmer|ort|standort|pièce|lieu|emplacement|" +
+    "habitación|estancia|lugar|ubicación|部屋|場所",
   label:
     "Label|Beschriftung|Libellé|Etiqueta|ラベル|measurement|measure|dimension|field|maß|messung|" +
     "feld|mesure|étiquette|intitulé|champ|medida|dimensión|campo|項目|項目名|測定項目|部位",
@@ -27,7 +29,9 @@ const ROLE_WORDS = {
 
 // The template labels that name no axis, and the words for a whole size.
 const LABEL_WORDS = {
-  size: "Size|Größe|Groesse|Taille|Talla|サイズ|shoe size|schuhgröße|pointure|tamaño",
+  size: "Size|Größe|Groesse|Talla|サイズ|shoe size|schuhgröße|pointure|tamaño",
+  // French for size, and German for waist.
+  sizeOrBody: "Taille",
   body:
     "Chest|Brust|Poitrine|Pecho|胸囲|brustumfang|tour de poitrine|contorno de pecho|バスト|" +
     "Waist|Taillenumfang|Tour de taille|Cintura|ウエスト|bund|胴囲|diameter|durchmesser|" +

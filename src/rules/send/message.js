@@ -1,59 +1,72 @@
 import { t } from "@/constants/strings";
-import { TEXT_UNIT, UNITS } from "@/constants/units";
+import { TAPE_DENOMINATORS, TEXT_UNIT, UNITS } from "@/constants/units";
 import { measurementTextWithFeet } from "@/rules/conversion";
 
-// The form of a message. Its writer and its reader both follow this.
-export const MESSAGE = {
-  /** Lines under the name, each as "Role: text". */
-  facts: ["category", "group"],
-  colon: ": ",
-  rule: "---",
-  quotes: ["“", "”"],
-};
+// The form of a message, with the way to write each part and the way to read it. An item is its name, its
+// FACTS, its rows and its notes, with a blank line between those parts, and a RULE between items.
 
-export const BETWEEN_ITEMS = `\n\n${MESSAGE.rule}\n\n`;
+/** The roles of the lines under the name. */
+export const FACTS = ["category", "group"];
+export const RULE = "---";
+export const BETWEEN_ITEMS = `\n\n${RULE}\n\n`;
 
-const [OPEN, CLOSE] = MESSAGE.quotes;
-const line = (label, text) => `${label}${MESSAGE.colon}${text}`;
 const oneLine = (text) => text.replace(/\s*[\r\n]\s*/g, " ");
+const lineOf = (label, text) => oneLine(`${label}: ${text}`);
 
 // Text that could be taken for a number, or for the end of its label, is put in quotes.
-function textValue(text) {
-  const isPlain = !readMessageNumber(text) && !text.includes(":") && !text.endsWith(CLOSE);
-  return isPlain ? text : `${OPEN}${text.replaceAll(OPEN, OPEN + OPEN)}${CLOSE}`;
-}
+const NEEDS_QUOTES = /[\p{N}:]|”$/u;
+const QUOTED_ROW = /^(.*?): “((?:[^“]|““)*)”$/s;
+const textValue = (text) => (NEEDS_QUOTES.test(text) ? `“${text.replaceAll("“", "““")}”` : text);
 
-/** A message's `{ value, unit }`, whichever decimal mark it has, or null if the text is none. */
-export function readMessageNumber(text) {
-  const [, whole, decimals, over, under, unit = "size"] = NUMBER.exec(text) ?? [];
-  const value = Number(`${whole ?? 0}.${decimals ?? 0}`) + (over ? over / under : 0);
-  return value > 0 && (!over || unit === "in") ? { value, unit } : null;
-}
-
+// No number has a thousands mark, so either mark is the decimal one. Feet in brackets only repeat the inches.
 const NUMBER = new RegExp(
-  `^(?:(\\d+)(?:[.,](\\d+))?(?![\\d/]))? ?(?:(\\d+)/(\\d+))?(?: (${UNITS.join("|")}))?(?: \\(\\d+ ft [^()]+ in\\))?$`,
+  `^(?:(\\d+(?:[.,]\\d+)?)|(?:(\\d+) )?(\\d+)/(\\d+)(?= in))(?: (${UNITS.join("|")}))?(?: \\(\\d+ ft [^()]+ in\\))?$`,
 );
 
-// A note's line that looks like the rule between items is indented.
-const guardedNotes = (notes) => notes.replace(new RegExp(`^(?= *${MESSAGE.rule} *$)`, "gm"), " ");
+/** A row's line as its `label` and its `typed` rest, with the `value` and `unit` if the app wrote it. Null if it is none. */
+export function readRowLine(line) {
+  const [, label, quoted] = QUOTED_ROW.exec(line) ?? [];
+  if (label) return { label, value: quoted.replaceAll("““", "“"), unit: TEXT_UNIT };
+  const at = line.lastIndexOf(": ");
+  if (at < 0) return null;
+  const row = { label: line.slice(0, at), typed: line.slice(at + 2) };
+  if (!NEEDS_QUOTES.test(row.typed)) return { ...row, value: row.typed, unit: TEXT_UNIT };
+  const [isNumber, decimal, whole = 0, over, under, unit = "size"] = NUMBER.exec(row.typed) ?? [];
+  if (!isNumber || (under && !TAPE_DENOMINATORS.includes(Number(under)))) return row;
+  return {
+    ...row,
+    value: decimal ? Number(decimal.replace(",", ".")) : Number(whole) + over / under,
+    unit,
+  };
+}
+
+/** A line under the name as `{ word, text }`, or null. */
+export function readFactLine(line) {
+  const [, word, text] = /^([^:]{1,20}):(?: (.+))?$/s.exec(line) ?? [];
+  return word ? { word, text } : null;
+}
+
+// A note's line that looks like the rule is set in by a space.
+const guardedNotes = (notes) => notes.replace(new RegExp(`^(?= *${RULE} *$)`, "gm"), " ");
+export const unguardedNotes = (notes) => notes.replace(new RegExp(`^ (?= *${RULE} *$)`, "gm"), "");
 
 /** An item with its `categoryName` as a message. The place is left out: it may be someone's home. */
 export function itemAsText(item, view, decimalMark) {
   const facts = { category: item.categoryName, group: item.group };
-  const head = MESSAGE.facts.flatMap((role) =>
-    facts[role] ? line(t(`import.roles.${role}`), facts[role]) : [],
+  const head = FACTS.flatMap((role) =>
+    facts[role] ? lineOf(t(`import.roles.${role}`), facts[role]) : [],
   );
   const rows = item.measurements.map((row) =>
-    line(
+    lineOf(
       row.label,
       row.unit === TEXT_UNIT
-        ? textValue(oneLine(row.value))
+        ? textValue(row.value)
         : measurementTextWithFeet(row, view, decimalMark),
     ),
   );
   const notes =
     item.notes.trim() && `${t("import.roles.notes")}:\n${guardedNotes(item.notes.trim())}`;
-  return [...[[item.name, ...head], rows].map((lines) => lines.map(oneLine).join("\n")), notes]
+  return [[oneLine(item.name), ...head].join("\n"), rows.join("\n"), notes]
     .filter(Boolean)
     .join("\n\n");
 }

@@ -13,7 +13,7 @@ async function readWhole(reader) {
   return bytes;
 }
 
-/** The bytes of a file that the user picks, or null if cancelled. No copy of it stays. */
+/** The `{ name, bytes }` of a file that the user picks, or null if cancelled. No copy of it stays. */
 export async function pickFileBytes() {
   const file = await pickFile();
   if (!file) return null;
@@ -23,7 +23,7 @@ export async function pickFileBytes() {
     refuseIfTooLarge(file.size);
     await afterSweep();
     reader = await file.open();
-    return await readWhole(reader);
+    return { name: file.name, bytes: await readWhole(reader) };
   } finally {
     reader?.close();
     await file.release().catch(() => {});

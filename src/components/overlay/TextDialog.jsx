@@ -1,32 +1,40 @@
 import { useState } from "react";
 import { TextField } from "@/components/form/TextField";
 import { QuestionDialog } from "@/components/overlay/QuestionDialog";
-import { t } from "@/constants/strings";
 import { FormContext } from "@/hooks/form/useFormController";
-import { applySchema, FIELDS } from "@/rules/schemas";
 import { createFormController } from "@/stores/formController";
 
-export function GroupNameDialog({ initial = "", close, ...dialog }) {
+/** Asks for a text. `check(text)` gives it as `{ value }`, or its `{ problem }`. */
+export function TextDialog({
+  label,
+  hint,
+  initial = "",
+  isLong,
+  check = (value) => ({ value }),
+  close,
+  ...dialog
+}) {
   const [form] = useState(createFormController);
   const [{ text, problem }, setField] = useState({ text: initial });
   function answer(isYes) {
-    const read = applySchema(FIELDS.group, text);
-    if (!isYes || read.value) close(isYes ? read.value : undefined);
-    else setField({ text, problem: read.problem ?? "nameRequired" });
+    const read = isYes ? check(text) : {};
+    if (read.problem) setField({ text, problem: read.problem });
+    else close(read.value);
   }
   return (
     <QuestionDialog {...dialog} hasField close={answer}>
       <FormContext value={form}>
         <TextField
-          fieldKey="group"
-          label={t("groups.field")}
-          placeholder={t("groups.hint")}
+          fieldKey="text"
+          label={label}
+          placeholder={hint}
           value={text}
           problem={problem}
           autoFocus
-          selectsOnFocus
           onChangeText={(typed) => setField({ text: typed })}
-          onSubmitEditing={() => answer(true)}
+          {...(isLong
+            ? { multiline: true, autoCorrect: false }
+            : { selectsOnFocus: true, onSubmitEditing: () => answer(true) })}
         />
       </FormContext>
     </QuestionDialog>
