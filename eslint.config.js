@@ -18,6 +18,8 @@ const LAYERS = [
 ];
 
 const DEVICE_LIBRARIES = [
+  "expo-clipboard",
+  "expo-crypto",
   "expo-file-system",
   "expo-image-picker",
   "expo-image-manipulator",
@@ -63,7 +65,7 @@ const EXPORT_THAT_IS_NO_HOOK = {
 };
 
 module.exports = defineConfig([
-  { ignores: ["dist/", ".cache/", ".expo/", "test-results/"] },
+  { ignores: ["**/dist/", ".cache/", "**/.expo/", "test-results/"] },
   expo,
   {
     settings: { "import/resolver": { typescript: { project: "jsconfig.json" } } },

@@ -5,18 +5,18 @@ const path = require("node:path");
 
 const root = path.join(__dirname, "..");
 
-/** Exports the production web build into `folder`, and gives its full path. */
-function buildSite(folder, sentryDsn = "") {
+/** Exports the production web build into `folder` of its `project`, and gives its full path. */
+function buildSite(folder, { sentryDsn = "", project = "." } = {}) {
   execFileSync(
     process.execPath,
-    ["scripts/expo.js", "export", "--platform", "web", "--output-dir", folder],
+    [path.join(root, "scripts/expo.js"), "export", "--platform", "web", "--output-dir", folder],
     {
-      cwd: root,
+      cwd: path.join(root, project),
       env: { ...process.env, EXPO_PUBLIC_SENTRY_DSN: sentryDsn },
       stdio: ["ignore", "ignore", "inherit"],
     },
   );
-  return path.join(root, folder);
+  return path.join(root, project, folder);
 }
 
 /** The web build of another commit, by that commit's own scripts. It is kept for the next time. */

@@ -8,11 +8,9 @@ import { SnapshotStage } from "@/components/app/SnapshotStage";
 import { loadGlyphFont } from "@/components/common/Glyph";
 import { FeedbackHost } from "@/components/overlay/FeedbackHost";
 import { AppNavigator } from "@/navigation/AppNavigator";
-import { onDemand } from "@/navigation/onDemand";
+import RecoveryScreen from "@/screens/RecoveryScreen";
 import { useAppearanceStore } from "@/stores/useAppearanceStore";
 import { useLaunchStore } from "@/stores/useLaunchStore";
-
-const RecoveryScreen = onDemand(() => import("@/screens/RecoveryScreen"));
 
 SplashScreen.preventAutoHideAsync();
 loadGlyphFont();

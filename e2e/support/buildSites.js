@@ -7,7 +7,7 @@ const SENTRY_PORT = 18923;
 module.exports = async () => {
   const plain = await serveFolder(buildSite("dist"));
   const reporting = await serveFolder(
-    buildSite(".cache/reporting", `http://key@127.0.0.1:${SENTRY_PORT}/1`),
+    buildSite(".cache/reporting", { sentryDsn: `http://key@127.0.0.1:${SENTRY_PORT}/1` }),
   );
   Object.assign(process.env, { APP_URL: plain.url, REPORTING_APP_URL: reporting.url, SENTRY_PORT });
   return () => [plain, reporting].forEach((server) => server.close());

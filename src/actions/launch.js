@@ -27,9 +27,7 @@ function onForeground(isActive) {
   followPhoneLanguage().catch(() => {});
 }
 
-// Should a language fail to load, the text is English.
-const showAppearance = async () =>
-  useAppearanceStore.setState(await loadAppearance().catch(() => ({ spoken: "en" })));
+const showAppearance = async () => useAppearanceStore.setState(await loadAppearance());
 
 /** Also the recovery screen's Retry. */
 export async function launchApp() {

@@ -1,11 +1,26 @@
+import { startJobOnTab } from "@/actions/job";
 import { t } from "@/constants/strings";
 import { VIEWS } from "@/rules/conversion";
-import { offerChoices, tellFailure } from "@/stores/useFeedbackStore";
+import { idsOf } from "@/rules/item";
+import { sendAsCsv } from "@/services/send/asCsv";
+import { sendAsPdf } from "@/services/send/asPdf";
+import { sendAsText } from "@/services/send/asText";
+import { offerChoices } from "@/stores/useFeedbackStore";
 
+// Each `send` gives the message for its outcome, if it needs one.
 const FORMATS = {
-  text: { icon: "message-text-outline" },
-  csv: { icon: "table" },
-  pdf: { icon: "file-pdf-box" },
+  text: {
+    icon: "message-text-outline",
+    send: async (ids, _, job) => (await sendAsText(ids, job)).copied && t("detail.copied"),
+  },
+  csv: { icon: "table", send: (ids, _, job) => sendAsCsv(ids, job) },
+  pdf: {
+    icon: "file-pdf-box",
+    async send(ids, view, job) {
+      const { missingPhotos: count } = await sendAsPdf(ids, view, job);
+      return count > 0 && t("send.missingPhotos", { count });
+    },
+  },
 };
 
 const askForFormat = (count) =>
@@ -30,14 +45,5 @@ export async function offerToSend(entries) {
   const format = await askForFormat(entries.length);
   const view = format === "pdf" ? await askForView() : "asEntered";
   if (!format || !view) return;
-  try {
-    const { runSend } = await import("@/actions/sendFlows");
-    await runSend(
-      format,
-      entries.map(({ id }) => id),
-      view,
-    );
-  } catch (error) {
-    tellFailure(error, "sendFailed");
-  }
+  await startJobOnTab((job) => FORMATS[format].send(idsOf(entries), view, job), "sendFailed");
 }

@@ -14,14 +14,13 @@ i18n.pluralization.register("default", ({ locale }, count) => [
 ]);
 
 /** From now on `t` speaks this language. */
-export async function loadLanguage(code) {
-  i18n.translations[code] ??= await LANGUAGES[code].load();
+export function setLanguage(code) {
   i18n.locale = code;
 }
 
 export function t(key, values) {
-  // Until a language is loaded, as in the command-line checkers, it is English.
-  i18n.translations[i18n.locale] ??= require("@/constants/locales/en.json");
+  // Until a language is set, it is English.
+  i18n.translations[i18n.locale] ??= LANGUAGES[i18n.locale].load();
   return i18n.t(key, values);
 }
 

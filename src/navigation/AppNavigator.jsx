@@ -8,29 +8,26 @@ import { usePalette } from "@/hooks/theme/usePalette";
 import { coverableLayout, STACK_OPTIONS } from "@/navigation/covering";
 import { HEADER_TITLE } from "@/navigation/headerLook";
 import { HomeTabs } from "@/navigation/HomeTabs";
-import { onDemand } from "@/navigation/onDemand";
+import AnswerScreen from "@/screens/AnswerScreen";
+import ArrowsScreen from "@/screens/ArrowsScreen";
+import BackupScreen from "@/screens/BackupScreen";
 import CategoriesScreen from "@/screens/CategoriesScreen";
+import CategoryEditorScreen from "@/screens/CategoryEditorScreen";
 import DetailScreen from "@/screens/DetailScreen";
+import EditorScreen from "@/screens/EditorScreen";
+import FitScreen from "@/screens/FitScreen";
+import ImportScreen from "@/screens/ImportScreen";
+import KeptDataScreen from "@/screens/KeptDataScreen";
+import MarkingScreen from "@/screens/MarkingScreen";
+import MergeScreen from "@/screens/MergeScreen";
 import PaywallScreen from "@/screens/PaywallScreen";
+import PhotoScreen from "@/screens/PhotoScreen";
+import SpacesScreen from "@/screens/SpacesScreen";
 import { afterSweep } from "@/services/storedFiles";
 import { loadedItem } from "@/stores/useItemStore";
 import { forgetUnfinishedEdit, useLaunchStore } from "@/stores/useLaunchStore";
 
 const Stack = createNativeStackNavigator();
-
-const loadDetail = () => DetailScreen;
-const Editor = onDemand(() => import("@/screens/EditorScreen"));
-const Photo = onDemand(() => import("@/screens/PhotoScreen"));
-const Arrows = onDemand(() => import("@/screens/ArrowsScreen"));
-const Backup = onDemand(() => import("@/screens/BackupScreen"));
-const Merge = onDemand(() => import("@/screens/MergeScreen"));
-const KeptData = onDemand(() => import("@/screens/KeptDataScreen"));
-const Import = onDemand(() => import("@/screens/ImportScreen"));
-const CategoryEditor = onDemand(() => import("@/screens/CategoryEditorScreen"));
-const Fit = onDemand(() => import("@/screens/FitScreen"));
-const Answer = onDemand(() => import("@/screens/AnswerScreen"));
-const Spaces = onDemand(() => import("@/screens/SpacesScreen"));
-const Marking = onDemand(() => import("@/screens/MarkingScreen"));
 
 // What launch does not need waits until the first screen has settled.
 const SETTLED_AFTER = 1500;
@@ -59,13 +56,7 @@ const navigationThemeOf = ({ isDark, primary, background, bar, text, divider }) 
   colors: { ...DefaultTheme.colors, primary, background, card: bar, text, border: divider },
 });
 
-async function doWhatLaunchLeft() {
-  loadDetail();
-  await Editor.preload();
-  await Fit.preload();
-  await afterSweep();
-}
-
+// Metro runs a module when it is first used, so with `getComponent` a screen costs nothing until it opens.
 export function AppNavigator() {
   const palette = usePalette();
   const theme = useMemo(() => navigationThemeOf(palette), [palette]);
@@ -74,7 +65,7 @@ export function AppNavigator() {
   useEffect(completeList, []);
   useEffect(() => {
     forgetUnfinishedEdit();
-    const timer = setTimeout(doWhatLaunchLeft, SETTLED_AFTER);
+    const timer = setTimeout(afterSweep, SETTLED_AFTER);
     return () => clearTimeout(timer);
   }, []);
 
@@ -88,7 +79,7 @@ export function AppNavigator() {
         />
         <Stack.Screen
           name="Detail"
-          getComponent={loadDetail}
+          getComponent={() => DetailScreen}
           options={({ route }) => ({
             title: loadedItem(route.params.itemId).name,
             headerRight: () => <DeleteAction itemId={route.params.itemId} />,
@@ -96,29 +87,65 @@ export function AppNavigator() {
         />
         <Stack.Screen
           name="Editor"
-          component={Editor}
+          getComponent={() => EditorScreen}
           options={({ route }) =>
             titled(route.params?.itemId ? "editor.editTitle" : "editor.newTitle")
           }
         />
         {/* iOS would take a drag across the picture for the swipe back. */}
         <Stack.Group screenOptions={{ gestureEnabled: false }}>
-          <Stack.Screen name="Photo" component={Photo} options={titled("editor.photo")} />
-          <Stack.Screen name="Arrows" component={Arrows} options={titled("arrows.title")} />
+          <Stack.Screen
+            name="Photo"
+            getComponent={() => PhotoScreen}
+            options={titled("editor.photo")}
+          />
+          <Stack.Screen
+            name="Arrows"
+            getComponent={() => ArrowsScreen}
+            options={titled("arrows.title")}
+          />
         </Stack.Group>
-        <Stack.Screen name="Fit" component={Fit} options={titled("fit.title")} />
-        <Stack.Screen name="Answer" component={Answer} options={titled("fit.title")} />
-        <Stack.Screen name="Spaces" component={Spaces} options={titled("fit.choose")} />
-        <Stack.Screen name="Marking" component={Marking} options={titled("marking.title")} />
+        <Stack.Screen name="Fit" getComponent={() => FitScreen} options={titled("fit.title")} />
+        <Stack.Screen
+          name="Answer"
+          getComponent={() => AnswerScreen}
+          options={titled("fit.title")}
+        />
+        <Stack.Screen
+          name="Spaces"
+          getComponent={() => SpacesScreen}
+          options={titled("fit.choose")}
+        />
+        <Stack.Screen
+          name="Marking"
+          getComponent={() => MarkingScreen}
+          options={titled("marking.title")}
+        />
         <Stack.Screen
           name="Paywall"
           getComponent={() => PaywallScreen}
           options={titled("plan.premium")}
         />
-        <Stack.Screen name="Backup" component={Backup} options={titled("settings.backup")} />
-        <Stack.Screen name="Merge" component={Merge} options={titled("merge.fromFile")} />
-        <Stack.Screen name="KeptData" component={KeptData} options={titled("kept.title")} />
-        <Stack.Screen name="Import" component={Import} options={titled("import.title")} />
+        <Stack.Screen
+          name="Backup"
+          getComponent={() => BackupScreen}
+          options={titled("settings.backup")}
+        />
+        <Stack.Screen
+          name="Merge"
+          getComponent={() => MergeScreen}
+          options={titled("merge.fromFile")}
+        />
+        <Stack.Screen
+          name="KeptData"
+          getComponent={() => KeptDataScreen}
+          options={titled("kept.title")}
+        />
+        <Stack.Screen
+          name="Import"
+          getComponent={() => ImportScreen}
+          options={titled("import.title")}
+        />
         <Stack.Screen
           name="Categories"
           getComponent={() => CategoriesScreen}
@@ -126,7 +153,7 @@ export function AppNavigator() {
         />
         <Stack.Screen
           name="CategoryEditor"
-          component={CategoryEditor}
+          getComponent={() => CategoryEditorScreen}
           options={({ route }) =>
             titled(route.params?.categoryId ? "categories.editTitle" : "categories.newTitle")
           }

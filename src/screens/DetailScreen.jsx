@@ -1,5 +1,4 @@
 import { memo } from "react";
-import { AfterFirstFrame } from "@/components/common/AfterFirstFrame";
 import { AppText } from "@/components/common/AppText";
 import { Caption } from "@/components/common/Caption";
 import { PageScroll } from "@/components/common/PageScroll";
@@ -22,26 +21,24 @@ const ItemDetail = memo(function ItemDetail({ navigation, itemId }) {
       <ScreenFrame isRaised>
         <PageScroll>
           <DetailSizes item={item} />
-          <AfterFirstFrame>
-            {item.categoryId === ROOM_CATEGORY_ID && <RoomAreas item={item} />}
-            <DetailFacts item={item} />
-            {item.notes.trim() ? (
-              <>
-                <Caption>{t("detail.notes")}</Caption>
-                <AppText selectable>{item.notes}</AppText>
-              </>
-            ) : null}
-            {item.place ? <DetailPlace place={item.place} /> : null}
-          </AfterFirstFrame>
+
+          {item.categoryId === ROOM_CATEGORY_ID && <RoomAreas item={item} />}
+          <DetailFacts item={item} />
+          {item.notes.trim() ? (
+            <>
+              <Caption>{t("detail.notes")}</Caption>
+              <AppText selectable>{item.notes}</AppText>
+            </>
+          ) : null}
+          {item.place ? <DetailPlace place={item.place} /> : null}
         </PageScroll>
       </ScreenFrame>
-      <AfterFirstFrame>
-        <DetailActions
-          navigation={navigation}
-          itemId={itemId}
-          hasLengths={item.measurements.some(isLength)}
-        />
-      </AfterFirstFrame>
+
+      <DetailActions
+        navigation={navigation}
+        itemId={itemId}
+        hasLengths={item.measurements.some(isLength)}
+      />
     </>
   );
 });

@@ -1,13 +1,13 @@
-import { loadLanguage } from "@/constants/strings";
+import { setLanguage } from "@/constants/strings";
 import { phoneLanguages } from "@/device/locale";
 import { setSystemTheme } from "@/device/systemTheme";
 import { selectAppearance, storeAppearance } from "@/repositories/appearance";
 import { languageInUse } from "@/rules/appearance";
 import { setAlphabet } from "@/rules/order";
 
-async function apply({ language, theme }) {
+function apply({ language, theme }) {
   const { spoken, alphabet } = languageInUse(language, phoneLanguages());
-  await loadLanguage(spoken);
+  setLanguage(spoken);
   setAlphabet(alphabet);
   setSystemTheme(theme);
   return { language, theme, spoken, alphabet };

@@ -1,6 +1,6 @@
 import { LANGUAGES } from "@/constants/languages";
 import en from "@/constants/locales/en.json";
-import { loadLanguage, t } from "@/constants/strings";
+import { setLanguage, t } from "@/constants/strings";
 import { builtInCategories } from "@/rules/categories";
 import { readyMadeCategories } from "@/rules/editor/readyMade";
 import { certainAxis } from "@/rules/fit/marks";
@@ -44,9 +44,9 @@ describe.each(Object.keys(LANGUAGES).filter((code) => code !== "en"))("%s", (cod
   });
 
   test("has template labels that name the same sides", async () => {
-    await loadLanguage("en");
+    setLanguage("en");
     const english = proposals();
-    await loadLanguage(code);
+    setLanguage(code);
     expect(proposals()).toEqual(english);
   });
 });
@@ -64,6 +64,6 @@ test.each([
   ["fr", ["0 photo", "1 photo", "1000000 photos"]],
   ["ja", ["写真0枚", "写真1枚", "写真1000000枚"]],
 ])("%s has its own plurals", async (code, texts) => {
-  await loadLanguage(code);
+  setLanguage(code);
   expect([0, 1, 1e6].map((count) => t("counts.photos", { count }))).toEqual(texts);
 });

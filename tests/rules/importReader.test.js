@@ -334,6 +334,7 @@ test.each([
     "D | Width 4 cm | z",
     "4: openQuote",
   ],
+  ["Clear the tap by 5 cm\nBlind 60 x 90 x 2", "1: noSize", "2: unit?"],
   [
     "Rod: 180 cm\nName,Width (cm),Height (cm)\nA,1,2",
     "A | Width 1 cm | Height 2 cm",

@@ -1,7 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { ScrollView, StyleSheet, useWindowDimensions, View } from "react-native";
-import { AfterFirstFrame } from "@/components/common/AfterFirstFrame";
 import { PhotoPage } from "@/components/photo/PhotoPage";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { usePalette } from "@/hooks/theme/usePalette";
@@ -60,9 +59,7 @@ export function DetailPhotos({ item, onNumbered }) {
   const height = useWindowDimensions().height * PHOTO_SHARE;
   return (
     <View style={[styles.ground, { height, backgroundColor: usePalette().surface }]}>
-      <AfterFirstFrame>
-        <Pages {...{ item, height, onNumbered }} />
-      </AfterFirstFrame>
+      <Pages {...{ item, height, onNumbered }} />
     </View>
   );
 }

@@ -1,6 +1,5 @@
 import { useCallback, useState } from "react";
 import { StyleSheet, View } from "react-native";
-import { AfterFirstFrame } from "@/components/common/AfterFirstFrame";
 import { AppText } from "@/components/common/AppText";
 import { DetailPhotos } from "@/components/detail/DetailPhotos";
 import { LongName } from "@/components/detail/LongName";
@@ -12,9 +11,6 @@ import { photoShowing } from "@/rules/arrows/marks";
 import { isOutgrown, rowNote } from "@/rules/history/rowNote";
 import { useCategoryById } from "@/stores/useItemStore";
 import { useView } from "@/stores/useViewStore";
-
-// More than fill a phone's screen.
-const FIRST_ROWS = 12;
 
 /** An item's photos and numbers. */
 export function DetailSizes({ item }) {
@@ -51,8 +47,7 @@ export function DetailSizes({ item }) {
     <View style={styles.sizes}>
       <LongName name={item.name} />
       {item.photos.length > 0 && <DetailPhotos item={item} onNumbered={noteNumbered} />}
-      {rows.slice(0, FIRST_ROWS)}
-      <AfterFirstFrame>{rows.slice(FIRST_ROWS)}</AfterFirstFrame>
+      {rows}
       {rows.length === 0 && (
         <AppText tone="muted" style={styles.none}>
           {t("detail.noMeasurements")}

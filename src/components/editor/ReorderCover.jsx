@@ -1,15 +1,12 @@
-import { lazy, Suspense } from "react";
 import { StyleSheet, View } from "react-native";
 import { setReordering } from "@/actions/editor/rows";
 import { AppText } from "@/components/common/AppText";
-import { Spinner } from "@/components/common/Spinner";
 import { TextButton } from "@/components/common/TextButton";
+import { ReorderRows } from "@/components/editor/ReorderRows";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
 import { usePalette } from "@/hooks/theme/usePalette";
-
-const ReorderRows = lazy(() => import("@/components/editor/ReorderRows"));
 
 /** While rows are reordered, their list lies over the form, which keeps its place beneath. */
 export function ReorderCover({ children }) {
@@ -33,9 +30,8 @@ export function ReorderCover({ children }) {
               onPress={() => setReordering(editor, false)}
             />
           </View>
-          <Suspense fallback={<Spinner style={styles.fill} />}>
-            <ReorderRows />
-          </Suspense>
+
+          <ReorderRows />
         </View>
       ) : null}
     </>

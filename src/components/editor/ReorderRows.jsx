@@ -54,7 +54,7 @@ function MovableRow({ row: { label, text, unit }, index, isLast }) {
   );
 }
 
-export default function ReorderRows() {
+export function ReorderRows() {
   const editor = useEditor();
   const rows = useEditorState((state) => state.draft.rows);
   const scrollRef = useAnimatedRef();

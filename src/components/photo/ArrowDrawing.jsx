@@ -53,7 +53,7 @@ function Caption({ mark, fontSize }) {
 }
 
 /** Laid-out marks, over all of the parent. Captions go on top, so that no line crosses a number. */
-export default memo(function ArrowDrawing({ laidOut, box, fontSize, hiddenIndex }) {
+export const ArrowDrawing = memo(function ArrowDrawing({ laidOut, box, fontSize, hiddenIndex }) {
   // The active ones come first, and are drawn last.
   const marks = laidOut.filter(({ index }) => index !== hiddenIndex).reverse();
   const captioned = marks.filter(({ caption }) => caption);

@@ -3,7 +3,7 @@ import { StyleSheet, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
 import { useStore } from "zustand";
 import { finishArrow, moveArrow } from "@/actions/editor/arrows";
-import { ArrowLayer } from "@/components/photo/ArrowLayer";
+import { ArrowDrawing } from "@/components/photo/ArrowDrawing";
 import { EndHandle } from "@/components/photo/EndHandle";
 import { Loupe } from "@/components/photo/Loupe";
 import { ZoomedPicture } from "@/components/photo/ZoomedPicture";
@@ -30,7 +30,7 @@ function PenArrow({ view, pen }) {
   return distance(from, to) < DOT ? (
     <View style={[styles.dot, { left: from[0] - DOT / 2, top: from[1] - DOT / 2 }]} />
   ) : (
-    <ArrowLayer box={box} laidOut={[{ index: 0, from, to, isActive: true }]} />
+    <ArrowDrawing box={box} laidOut={[{ index: 0, from, to, isActive: true }]} />
   );
 }
 
@@ -56,7 +56,7 @@ function StoredArrows({ ref, view, pen, marks, hasHandles, onRelease }) {
           />
         )),
       )}
-      <ArrowLayer {...layout} hiddenIndex={heldIndex} />
+      <ArrowDrawing {...layout} hiddenIndex={heldIndex} />
     </>
   );
 }

@@ -3,7 +3,7 @@ import { useStore } from "zustand";
 import { sharePicture } from "@/actions/sharePicture";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { TextButton } from "@/components/common/TextButton";
-import { loadedArrowLayer } from "@/components/photo/ArrowLayer";
+import { ArrowDrawing } from "@/components/photo/ArrowDrawing";
 import { t } from "@/constants/strings";
 
 /** `picture` is a `{ file, itemName, marks }`. */
@@ -12,7 +12,7 @@ export function SharePictureButton({ view, isIconOnly, style, ...picture }) {
   const [isBusy, setIsBusy] = useState(false);
   async function share() {
     setIsBusy(true);
-    await sharePicture({ ...picture, size }, loadedArrowLayer);
+    await sharePicture({ ...picture, size }, (layout) => <ArrowDrawing {...layout} />);
     setIsBusy(false);
   }
   const label = t("photos.share");

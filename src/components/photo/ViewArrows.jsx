@@ -1,5 +1,5 @@
 import { useEffect } from "react";
-import { ArrowLayer } from "@/components/photo/ArrowLayer";
+import { ArrowDrawing } from "@/components/photo/ArrowDrawing";
 import { useMarkLayout } from "@/hooks/photo/useMarkLayout";
 
 /**
@@ -10,5 +10,5 @@ export function ViewArrows({ view, marks, fontSize, onNumbered }) {
   const layout = useMarkLayout(view, marks, fontSize, Boolean(onNumbered));
   const isNumbered = Boolean(layout?.laidOut.some(({ caption }) => caption?.isNumber));
   useEffect(() => void onNumbered?.(isNumbered), [onNumbered, isNumbered]);
-  return layout && <ArrowLayer {...layout} />;
+  return layout && <ArrowDrawing {...layout} />;
 }

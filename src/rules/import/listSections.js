@@ -2,6 +2,7 @@
 import { groupProblem } from "@/rules/import/findings";
 import { headingIn, isKnownLabel } from "@/rules/import/headings";
 import { builtInCategoryNamed, labelKindNamed } from "@/rules/reading/phrases";
+import { isNumeric } from "@/rules/reading/tokens";
 
 /**
  * A line with no size.
@@ -15,10 +16,13 @@ const DATE =
 /** Whether a text has a number that is no date, and so may be a size that was not understood. */
 export const hasNumbers = (text) => /\p{N}{2}/u.test(text.replace(DATE, ""));
 
+const hasLength = (tokens) =>
+  tokens.some((token, at) => isNumeric(token) && tokens[at + 1]?.type === "unit");
+
 /** Its `kind` is "category", "group", or "units" if it only says how sizes are written. */
 export function meaningOfHeading({ text, tokens }) {
   if (builtInCategoryNamed(tokens)) return { kind: "category", name: text };
-  const { words, unit, order } = hasNumbers(text) ? {} : headingIn(tokens);
+  const { words, unit, order } = tokens.some(isNumeric) ? {} : headingIn(tokens);
   if (!unit && !order) return { kind: "group", name: text };
   const isNamed = !order && tokens.at(-1).text === ")" && words.length > 0 && !isKnownLabel(words);
   return {
@@ -36,16 +40,16 @@ export function createSections(findings) {
 
   function close({ kind, name, heading, members, isSure, isAtTop }) {
     const { line, text, tokens } = heading;
+    const mayBeTitle = isAtTop && !hasNumbers(text) && !hasLength(tokens);
     const isTitle =
-      isAtTop &&
-      !hasNumbers(text) &&
-      !heading.isMarked &&
-      (text.search(DATE) >= 0 || labelKindNamed(tokens));
-    const problem = kind === "group" && (isSure && !isTitle ? groupProblem(name) : "noSize");
+      mayBeTitle && !heading.isMarked && (text.search(DATE) >= 0 || labelKindNamed(tokens));
+    const problem =
+      kind === "group" &&
+      (isSure && !isTitle && !hasLength(tokens) ? groupProblem(name) : "noSize");
     if (!problem) {
       findings.use(line, kind);
       for (const item of members) item[kind] = name;
-    } else if (isAtTop && !hasNumbers(text)) findings.use(line, "title");
+    } else if (mayBeTitle) findings.use(line, "title");
     else findings.leaveOut(line, text, { problem });
   }
 
