@@ -2,7 +2,7 @@
 import "react-native-get-random-values";
 import { registerRootComponent } from "expo";
 import { App } from "@/App";
-import { startCrashReports } from "@/device/crashReports";
+import { startCrashReports } from "@/device/crash/reports";
 import { launchOnce } from "@/actions/launch";
 
 // Before the first render, so that the database opens meanwhile.

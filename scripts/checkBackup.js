@@ -6,8 +6,8 @@ import { recordWriter } from "@/repositories/tables";
 import { BACKUP_FORMAT, summaryLines } from "@/rules/backup/format";
 import { readBackup, readForRestore } from "@/rules/backup/reader";
 import { photoRecord } from "@/rules/backup/records";
-import { isoDay } from "@/rules/dates";
-import { describeFailure, failureCode } from "@/rules/errors";
+import { isoDay } from "@/rules/common/dates";
+import { describeFailure, failureCode } from "@/rules/common/errors";
 import { chunksOfFile } from "./fileChunks";
 
 const USAGE = "Usage: npm run -s check-backup -- [--json] FILE";

@@ -1,9 +1,9 @@
 import { withLateProgress } from "@/actions/job";
 import { GROUP_ICON } from "@/constants/categories";
 import { t } from "@/constants/strings";
-import { groupKey, inGroup } from "@/rules/groups";
-import { idsOf } from "@/rules/item";
-import { applySchema, FIELDS } from "@/rules/schemas";
+import { groupKey, inGroup } from "@/rules/groups/names";
+import { applySchema, FIELDS } from "@/rules/item/schemas";
+import { idsOf } from "@/rules/item/shape";
 import { moveToGroup } from "@/services/groups";
 import {
   askForText,

@@ -1,10 +1,10 @@
 import { withRowsDecided } from "@/actions/fit/marks";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
-import { measurementText } from "@/rules/conversion";
-import { isLength } from "@/rules/lengths";
+import { measurementText } from "@/rules/units/conversion";
+import { isLength } from "@/rules/units/lengths";
 import { removeEarlierValue, renewValue } from "@/services/history";
-import { saveItem } from "@/services/items";
+import { saveItem } from "@/services/item/saving";
 import { askUser, showValues, tellFailure, tellUser } from "@/stores/useFeedbackStore";
 import { loadedItem, showSavedItem } from "@/stores/useItemStore";
 

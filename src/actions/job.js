@@ -1,6 +1,6 @@
 // One long job at a time, with its progress and its outcome.
 import { t } from "@/constants/strings";
-import { describeFailure, failureCode } from "@/rules/errors";
+import { describeFailure, failureCode } from "@/rules/common/errors";
 import { askUser, hideResult, tellFailure, tellUser } from "@/stores/useFeedbackStore";
 import { useJobStore } from "@/stores/useJobStore";
 

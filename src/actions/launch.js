@@ -1,8 +1,9 @@
-import { showStoredData, showUnreadable } from "@/actions/collection";
+import { showStoredData, showUnreadable } from "@/actions/list";
 import { watchForeground } from "@/device/foreground";
-import { loadAppearance } from "@/services/appearance";
+import { rereadLocales } from "@/device/locale";
 import { openAppData } from "@/services/launch";
 import { checkEntitlement } from "@/services/premium";
+import { loadAppearance } from "@/services/settings/appearance";
 import { useAppearanceStore } from "@/stores/useAppearanceStore";
 import { closeOverlay } from "@/stores/useFeedbackStore";
 import { showLoadedItem } from "@/stores/useItemStore";
@@ -12,8 +13,8 @@ const { setState } = useLaunchStore;
 let stopWatching = null;
 let launch = null;
 
-// Android changes the phone's language without restarting the app.
 async function followPhoneLanguage() {
+  rereadLocales();
   const { spoken } = await loadAppearance();
   if (spoken === useAppearanceStore.getState().spoken) return;
   endLaunch();
@@ -52,6 +53,7 @@ export function launchOnce() {
 /** Android may take the screens down and keep the process. Their return is then a new launch. */
 export function endLaunch() {
   launch = null;
+  rereadLocales();
   closeOverlay();
   setState({ isReady: false, failure: null });
 }

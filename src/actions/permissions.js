@@ -1,6 +1,6 @@
 import { t } from "@/constants/strings";
 import { openSystemSettings } from "@/device/systemSettings";
-import { failureCode } from "@/rules/errors";
+import { failureCode } from "@/rules/common/errors";
 import { askUser, tellFailure, tellUser } from "@/stores/useFeedbackStore";
 
 const ICONS = {

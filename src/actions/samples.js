@@ -1,4 +1,4 @@
-import { setSettings } from "@/actions/settings";
+import { setSettings } from "@/actions/settings/choosing";
 import { t } from "@/constants/strings";
 import { addSamples, deleteSamples } from "@/services/samples";
 import { tellFailure, tellUser } from "@/stores/useFeedbackStore";

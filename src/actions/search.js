@@ -1,5 +1,5 @@
-import { createTurns } from "@/rules/turns";
-import { readTexts } from "@/services/finding";
+import { createTurns } from "@/rules/common/turns";
+import { readTexts } from "@/services/item/finding";
 import { wholeList } from "@/stores/useItemStore";
 import { useTextStore } from "@/stores/useTextStore";
 

@@ -1,7 +1,7 @@
 import { startJobOnTab } from "@/actions/job";
 import { t } from "@/constants/strings";
-import { VIEWS } from "@/rules/conversion";
-import { idsOf } from "@/rules/item";
+import { idsOf } from "@/rules/item/shape";
+import { VIEWS } from "@/rules/units/conversion";
 import { sendAsCsv } from "@/services/send/asCsv";
 import { sendAsPdf } from "@/services/send/asPdf";
 import { sendAsText } from "@/services/send/asText";

@@ -1,6 +1,6 @@
 import * as Location from "expo-location";
-import { AppFailure } from "@/rules/errors";
-import { withinTime } from "@/rules/timeLimit";
+import { AppFailure } from "@/rules/common/errors";
+import { withinTime } from "@/rules/common/timeLimit";
 
 const GIVE_UP_AFTER = 15000;
 

@@ -11,3 +11,6 @@ export const onFieldPress = (listener) => ({ onPressIn: listener });
 
 /** The props of a text input whose return key leaves the keyboard up. */
 export const KEEPS_KEYBOARD = { submitBehavior: "submit" };
+
+/** The props that select a field's text when it takes the focus. */
+export const selectingOnFocus = () => ({ selectTextOnFocus: true });

@@ -1,7 +1,7 @@
 import { DefaultTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import { useEffect, useMemo, useState } from "react";
-import { completeList } from "@/actions/collection";
+import { completeList } from "@/actions/list";
 import { DeleteAction } from "@/components/detail/DeleteAction";
 import { t } from "@/constants/strings";
 import { usePalette } from "@/hooks/theme/usePalette";
@@ -9,7 +9,6 @@ import { coverableLayout, STACK_OPTIONS } from "@/navigation/covering";
 import { HEADER_TITLE } from "@/navigation/headerLook";
 import { HomeTabs } from "@/navigation/HomeTabs";
 import AnswerScreen from "@/screens/AnswerScreen";
-import ArrowsScreen from "@/screens/ArrowsScreen";
 import BackupScreen from "@/screens/BackupScreen";
 import CategoriesScreen from "@/screens/CategoriesScreen";
 import CategoryEditorScreen from "@/screens/CategoryEditorScreen";
@@ -85,26 +84,13 @@ export function AppNavigator() {
             headerRight: () => <DeleteAction itemId={route.params.itemId} />,
           })}
         />
-        <Stack.Screen
-          name="Editor"
-          getComponent={() => EditorScreen}
-          options={({ route }) =>
-            titled(route.params?.itemId ? "editor.editTitle" : "editor.newTitle")
-          }
-        />
+        <Stack.Screen name="Editor" getComponent={() => EditorScreen} />
         {/* iOS would take a drag across the picture for the swipe back. */}
-        <Stack.Group screenOptions={{ gestureEnabled: false }}>
-          <Stack.Screen
-            name="Photo"
-            getComponent={() => PhotoScreen}
-            options={titled("editor.photo")}
-          />
-          <Stack.Screen
-            name="Arrows"
-            getComponent={() => ArrowsScreen}
-            options={titled("arrows.title")}
-          />
-        </Stack.Group>
+        <Stack.Screen
+          name="Photo"
+          getComponent={() => PhotoScreen}
+          options={{ ...titled("editor.photo"), gestureEnabled: false }}
+        />
         <Stack.Screen name="Fit" getComponent={() => FitScreen} options={titled("fit.title")} />
         <Stack.Screen
           name="Answer"

@@ -1,6 +1,6 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
-import { soundAppearance } from "@/rules/appearance";
-import { parseLeniently } from "@/rules/storedSettings";
+import { soundAppearance } from "@/rules/settings/appearance";
+import { parseLeniently } from "@/rules/settings/storedSettings";
 
 const KEY = "appearance";
 

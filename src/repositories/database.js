@@ -1,8 +1,8 @@
 // One connection and one queue. In expo-sqlite any query made during a transaction joins it, so
 // every piece of work waits for the one before it to end.
 import { FOLDERS } from "@/constants/files";
-import { listFiles } from "@/device/files";
-import { rethrowNamingFullDisk } from "@/device/fullDisk";
+import { rethrowNamingFullDisk } from "@/device/files/fullDisk";
+import { listFiles } from "@/device/files/store";
 import {
   deleteDatabaseFile,
   markInUse,
@@ -11,8 +11,8 @@ import {
 } from "@/repositories/databaseFiles";
 import { alignTwins } from "@/repositories/keptSets";
 import { MIGRATIONS } from "@/repositories/migrations";
-import { AppFailure, failureCode } from "@/rules/errors";
-import { createTurns } from "@/rules/turns";
+import { AppFailure, failureCode } from "@/rules/common/errors";
+import { createTurns } from "@/rules/common/turns";
 
 // The cache is a ceiling of 64 MB. A large restore is several times slower once its indexes outgrow it.
 const OPTIONS = "PRAGMA journal_mode = WAL; PRAGMA foreign_keys = ON; PRAGMA cache_size = -65536";

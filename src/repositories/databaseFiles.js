@@ -3,9 +3,9 @@
 // database with its journal is not.
 import { deleteDatabaseAsync, openDatabaseAsync } from "expo-sqlite";
 import { FOLDERS } from "@/constants/files";
-import { prepareDatabaseSpace } from "@/device/databaseSpace";
-import { listFiles, openWriter } from "@/device/files";
-import { AppFailure } from "@/rules/errors";
+import { prepareDatabaseSpace } from "@/device/files/databaseSpace";
+import { listFiles, openWriter } from "@/device/files/store";
+import { AppFailure } from "@/rules/common/errors";
 
 const nameOf = (number) => (number === 1 ? "measurements.db" : `measurements-${number}.db`);
 

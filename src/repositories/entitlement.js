@@ -1,8 +1,8 @@
 // The cache is a slot. A spare copy lies outside the database, for when that has to be set aside.
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { entitlementSlot } from "@/repositories/slots";
-import { soundEntitlement } from "@/rules/plan";
-import { parseLeniently } from "@/rules/storedSettings";
+import { soundEntitlement } from "@/rules/premium/plan";
+import { parseLeniently } from "@/rules/settings/storedSettings";
 
 const KEY = "entitlement";
 

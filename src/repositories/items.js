@@ -6,8 +6,8 @@ import {
   upsertRows,
 } from "@/repositories/rows";
 import { columnsOf } from "@/repositories/tables";
-import { ENTRY_FIELDS, madeSearchable, PREVIEW_ROWS } from "@/rules/entries";
-import { idsOf } from "@/rules/item";
+import { idsOf } from "@/rules/item/shape";
+import { ENTRY_FIELDS, madeSearchable, PREVIEW_ROWS } from "@/rules/list/entries";
 
 /** The first parameter is a JSON list. */
 export const AMONG_IDS = "id IN (SELECT value FROM json_each(?1))";
@@ -34,20 +34,15 @@ const ITEM_JSON = `json_object(
 const eachItem = (expression, rest = "") =>
   `(SELECT json_group_array(${expression}) FROM items ${rest})`;
 
-/**
- * The entries of all items, or of those with these ids, in the ids' order.
- * @returns {Promise<import("@/rules/entries").Entry[]>}
- */
-export async function selectEntries(db, ids) {
-  if (!ids) return (await selectJson(db, eachItem(ENTRY_JSON))).map(madeSearchable);
-  const some = eachItem(ENTRY_JSON, `WHERE ${AMONG_IDS}`);
-  const entries = (await selectJson(db, some, [JSON.stringify(ids)])).map(madeSearchable);
-  return entries.sort((a, b) => ids.indexOf(a.id) - ids.indexOf(b.id));
-}
+export const entriesAsJson = (rest) => eachItem(ENTRY_JSON, rest);
+
+/** @returns {Promise<import("@/rules/list/entries").Entry[]>} */
+export const selectEntries = async (db) =>
+  (await selectJson(db, entriesAsJson())).map(madeSearchable);
 
 /**
  * The whole items that meet an SQL condition.
- * @returns {Promise<import("@/rules/item").Item[]>}
+ * @returns {Promise<import("@/rules/item/shape").Item[]>}
  */
 export const selectItems = (db, condition, params) =>
   selectJson(db, eachItem(ITEM_JSON, `WHERE ${condition}`), params);

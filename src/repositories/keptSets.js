@@ -1,7 +1,7 @@
 // The rows that a restore replaced wait in twin tables. They move within SQLite, never through memory.
 import { selectJson } from "@/repositories/rows";
 import { columnsOf, ownRows, PARENTS_FIRST, quoted } from "@/repositories/tables";
-import { parseLeniently, soundSettings } from "@/rules/storedSettings";
+import { parseLeniently, soundSettings } from "@/rules/settings/storedSettings";
 
 const FIRST_NAMES = 3;
 

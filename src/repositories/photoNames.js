@@ -1,8 +1,8 @@
 import { isSound } from "@/repositories/database";
 import { selectJson } from "@/repositories/rows";
 import { draftSlot } from "@/repositories/slots";
-import { AppFailure } from "@/rules/errors";
-import { filesOf } from "@/rules/item";
+import { AppFailure } from "@/rules/common/errors";
+import { filesOf } from "@/rules/item/shape";
 
 const NAMING_TABLES = ["photos", "kept_photos", "slots"];
 

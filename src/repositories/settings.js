@@ -2,7 +2,7 @@
 // them to a pending row, and that row is the truth until it has been copied over.
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { pendingSettingsSlot } from "@/repositories/slots";
-import { parseLeniently, soundSettings } from "@/rules/storedSettings";
+import { parseLeniently, soundSettings } from "@/rules/settings/storedSettings";
 
 const KEY = "settings";
 

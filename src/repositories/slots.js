@@ -1,14 +1,13 @@
 // Single JSON values, by name. One that is damaged reads as absent.
-import { selectJson } from "@/repositories/rows";
 import { soundDraft } from "@/rules/editor/draft";
-import { soundEntitlement } from "@/rules/plan";
-import { parseLeniently, soundSettings } from "@/rules/storedSettings";
+import { soundEntitlement } from "@/rules/premium/plan";
+import { parseLeniently, soundSettings } from "@/rules/settings/storedSettings";
 
 /** `sound(stored)` gives the value, or null if it is of no use. */
 function slot(name, sound) {
   const valueOf = (json) => (json ? sound(parseLeniently(json)) : null);
   return {
-    /** The value among those that `selectSlots` gave. */
+    /** The value among those that `selectOpening` gave. */
     among: (all) => valueOf(all[name]),
     read: async (db) =>
       valueOf((await db.getFirstAsync("SELECT json FROM slots WHERE name = ?", [name]))?.json),
@@ -21,10 +20,6 @@ function slot(name, sound) {
     clear: (db) => db.execAsync(`DELETE FROM slots WHERE name = '${name}'`),
   };
 }
-
-/** All of them in one call, for launch. */
-export const selectSlots = (db) =>
-  selectJson(db, "(SELECT json_group_object(name, json) FROM slots)");
 
 // Wrapped, so that a launch without a draft does not load its schema.
 export const draftSlot = slot("draft", (stored) => soundDraft(stored));

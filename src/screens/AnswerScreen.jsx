@@ -1,6 +1,6 @@
 import { useMemo } from "react";
 import { openMarking } from "@/actions/fit/marks";
-import { openDetail } from "@/actions/items";
+import { openDetail } from "@/actions/item/opening";
 import { PageScroll } from "@/components/common/PageScroll";
 import { ReadFailure } from "@/components/common/ReadFailure";
 import { ScreenFrame } from "@/components/common/ScreenFrame";

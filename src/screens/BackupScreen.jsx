@@ -1,8 +1,8 @@
 import { backUpAndShare, backUpToFolder } from "@/actions/backup/create";
 import { discardEarlierData, undoRestore } from "@/actions/backup/keptData";
-import { mergeFromFile } from "@/actions/backup/merge";
 import { restoreFromFile } from "@/actions/backup/restore";
 import { askToStopJob } from "@/actions/job";
+import { mergeFromFile } from "@/actions/merge";
 import { BackupAction } from "@/components/backup/BackupAction";
 import { AppText } from "@/components/common/AppText";
 import { GlyphBadge } from "@/components/common/GlyphBadge";
@@ -11,11 +11,11 @@ import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { JobFailure } from "@/components/job/JobFailure";
 import { JobProgress } from "@/components/job/JobProgress";
 import { t } from "@/constants/strings";
-import { canSaveToFolder } from "@/device/folderPicker";
+import { canSaveToFolder } from "@/device/files/folderPicker";
 import { useKeptData } from "@/hooks/backup/useKeptData";
 import { useLeaveGuard } from "@/hooks/form/useLeaveGuard";
 import { describeSets } from "@/rules/backup/keeping";
-import { describeLastBackup } from "@/rules/reminder";
+import { describeLastBackup } from "@/rules/backup/reminder";
 import { useCanJobStop } from "@/stores/useJobStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 

@@ -1,12 +1,12 @@
+import { TemplateFieldRow } from "@/components/categories/TemplateFieldRow";
 import { Caption } from "@/components/common/Caption";
 import { TextButton } from "@/components/common/TextButton";
 import { FormFrame } from "@/components/form/FormFrame";
 import { TextField } from "@/components/form/TextField";
-import { TemplateFieldRow } from "@/components/settings/TemplateFieldRow";
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
+import { useCategoryForm } from "@/hooks/categories/useCategoryForm";
 import { useHeaderAction } from "@/hooks/navigation/useHeaderAction";
-import { useCategoryForm } from "@/hooks/settings/useCategoryForm";
 
 export default function CategoryEditorScreen({ navigation, route }) {
   const { categoryId } = route.params;

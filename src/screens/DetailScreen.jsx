@@ -10,7 +10,7 @@ import { DetailSizes } from "@/components/detail/DetailSizes";
 import { RoomAreas } from "@/components/detail/RoomAreas";
 import { ROOM_CATEGORY_ID } from "@/constants/categories";
 import { t } from "@/constants/strings";
-import { isLength } from "@/rules/lengths";
+import { isLength } from "@/rules/units/lengths";
 import { useLoadedItem } from "@/stores/useItemStore";
 
 // Coming back from the editor gives the route anew, and the item has been drawn by then.

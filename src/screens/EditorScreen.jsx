@@ -5,15 +5,15 @@ import { Caption } from "@/components/common/Caption";
 import { TextButton } from "@/components/common/TextButton";
 import { CategoryField } from "@/components/editor/CategoryField";
 import { DraftField } from "@/components/editor/DraftField";
+import { EditorCover } from "@/components/editor/EditorCover";
 import { EditorKeys } from "@/components/editor/EditorKeys";
 import { MeasurementRows } from "@/components/editor/MeasurementRows";
 import { NotesField } from "@/components/editor/NotesField";
-import { PhotoSection } from "@/components/editor/PhotoSection";
 import { PlaceSection } from "@/components/editor/PlaceSection";
-import { ReorderCover } from "@/components/editor/ReorderCover";
 import { SaveAction } from "@/components/editor/SaveAction";
 import { FormFrame } from "@/components/form/FormFrame";
 import { GroupField } from "@/components/groups/GroupField";
+import { PhotoSection } from "@/components/photo/PhotoSection";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { EditorContext } from "@/hooks/editor/useEditor";
@@ -25,7 +25,7 @@ export default function EditorScreen({ navigation, route }) {
   useHeaderAction(<SaveAction editor={editor} navigation={navigation} />);
   return (
     <EditorContext value={editor}>
-      <ReorderCover>
+      <EditorCover>
         <FormFrame form={editor.form} footer={<EditorKeys />}>
           <DraftField
             fieldKey="name"
@@ -55,7 +55,7 @@ export default function EditorScreen({ navigation, route }) {
             />
           ) : null}
         </FormFrame>
-      </ReorderCover>
+      </EditorCover>
     </EditorContext>
   );
 }

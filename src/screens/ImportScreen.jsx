@@ -1,5 +1,5 @@
 import { useRef, useState } from "react";
-import { askToDiscard } from "@/actions/forms";
+import { askToDiscard } from "@/actions/form/common";
 import { addAndShow } from "@/actions/import/preview";
 import { Notice } from "@/components/common/Notice";
 import { KeyboardFrame } from "@/components/form/KeyboardFrame";

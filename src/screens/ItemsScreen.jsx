@@ -1,4 +1,4 @@
-import { addFromList } from "@/actions/items";
+import { addFromList } from "@/actions/item/opening";
 import { loadSamples } from "@/actions/samples";
 import { BlankState } from "@/components/common/BlankState";
 import { ScreenFrame } from "@/components/common/ScreenFrame";

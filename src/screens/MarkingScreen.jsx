@@ -9,7 +9,7 @@ import { FormFrame } from "@/components/form/FormFrame";
 import { t } from "@/constants/strings";
 import { useMarking } from "@/hooks/fit/useMarking";
 import { unsureRows } from "@/rules/fit/marks";
-import { isLength } from "@/rules/lengths";
+import { isLength } from "@/rules/units/lengths";
 import { useLoadedItem } from "@/stores/useItemStore";
 
 function hintFor(marked) {

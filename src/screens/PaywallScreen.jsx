@@ -10,7 +10,7 @@ import { PremiumBenefits } from "@/components/premium/PremiumBenefits";
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
 import { usePaywall } from "@/hooks/premium/usePaywall";
-import { describeLapse, describePeriod } from "@/rules/plan";
+import { describeLapse, describePeriod } from "@/rules/premium/plan";
 
 function Price({ price }) {
   if (price === undefined) return <Spinner />;

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from "react-native";
 import { openPremiumScreen } from "@/actions/premium";
 import { removeSamples } from "@/actions/samples";
-import { chooseSetting } from "@/actions/settings";
+import { chooseSetting } from "@/actions/settings/choosing";
 import { Caption } from "@/components/common/Caption";
 import { MenuRow } from "@/components/common/MenuRow";
 import { PageScroll } from "@/components/common/PageScroll";
@@ -14,7 +14,7 @@ import { TransferRows } from "@/components/settings/TransferRows";
 import { REMINDER_DAYS, UNIT_SYSTEMS } from "@/constants/settings";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
-import { describeLastBackup } from "@/rules/reminder";
+import { describeLastBackup } from "@/rules/backup/reminder";
 import { useWholeList } from "@/stores/useItemStore";
 import { useIsPremium } from "@/stores/usePlanStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";

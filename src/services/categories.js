@@ -6,9 +6,9 @@ import {
 } from "@/repositories/categories";
 import { insertDeletedIds } from "@/repositories/deletedIds";
 import { selectIdsInCategory } from "@/repositories/items";
-import { nowAsText } from "@/rules/dates";
+import { nowAsText } from "@/rules/common/dates";
 import { dateAfter, dateIn, stateOf } from "@/rules/merge/state";
-import { changeFields } from "@/services/items";
+import { changeFields } from "@/services/item/saving";
 import { editCollection } from "@/services/writeGate";
 
 // Both give the custom categories as they now are.

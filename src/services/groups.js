@@ -1,6 +1,6 @@
 import { selectGroupsBesides } from "@/repositories/items";
-import { spellingAmong } from "@/rules/groups";
-import { changeFields } from "@/services/items";
+import { spellingAmong } from "@/rules/groups/names";
+import { changeFields } from "@/services/item/saving";
 import { editCollection } from "@/services/writeGate";
 
 /**

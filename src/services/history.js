@@ -1,6 +1,6 @@
 // Changes to a row's past. They leave the item's own date alone.
 import { selectItem, updateItems } from "@/repositories/items";
-import { nowAsText } from "@/rules/dates";
+import { nowAsText } from "@/rules/common/dates";
 import { renewed, withoutEarlier } from "@/rules/history/values";
 import { editCollection } from "@/services/writeGate";
 

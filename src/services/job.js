@@ -1,8 +1,8 @@
 // A job is `{ signal, onProgress, pause, isRecovery }`: an AbortSignal, a listener for
 // `(step, fraction)`, what to wait for before going on, and whether it replaces a database that
 // would not open, which either plan may.
-import { rethrowNamingFullDisk } from "@/device/fullDisk";
-import { AppFailure } from "@/rules/errors";
+import { rethrowNamingFullDisk } from "@/device/files/fullDisk";
+import { AppFailure } from "@/rules/common/errors";
 import { currentPlan } from "@/services/premium";
 import { afterSweep } from "@/services/storedFiles";
 import { whileEditsWait } from "@/services/writeGate";

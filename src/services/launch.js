@@ -1,32 +1,26 @@
-import { emptyPickerFolder } from "@/device/pickerFolder";
+import { emptyPickerFolder } from "@/device/photo/pickerFolder";
 import { selectCustomCategories } from "@/repositories/categories";
 import { openDatabase, withDatabase } from "@/repositories/database";
-import { countItems, selectEntries, selectItem } from "@/repositories/items";
-import { selectStoredSettings, settlePendingSettings } from "@/repositories/settings";
+import { selectEntries, selectItem } from "@/repositories/items";
+import { selectOpening } from "@/repositories/launch";
 import {
-  draftSlot,
-  entitlementSlot,
-  listTopSlot,
-  pendingSettingsSlot,
-  selectSlots,
-} from "@/repositories/slots";
-import { TOP_ENTRIES } from "@/rules/entries";
+  selectSettings,
+  selectStoredSettings,
+  settlePendingSettings,
+} from "@/repositories/settings";
+import { draftSlot, entitlementSlot, listTopSlot, pendingSettingsSlot } from "@/repositories/slots";
+import { TOP_ENTRIES } from "@/rules/list/entries";
 import { startBilling } from "@/services/premium";
 
-async function selectAllButEntries(db) {
-  const [slots, categories, stored] = await Promise.all([
-    selectSlots(db),
-    selectCustomCategories(db),
-    selectStoredSettings(),
-  ]);
-  return { slots, categories, settings: pendingSettingsSlot.among(slots) ?? stored };
-}
-
 /** The top of the list as it was last seen, or null if that no longer holds. */
-async function selectTop(db, top, sortKey) {
-  if (top?.sortKey !== sortKey) return null;
-  const [entries, { total }] = await Promise.all([selectEntries(db, top.ids), countItems(db)]);
-  return entries.length === TOP_ENTRIES ? { entries, total, groups: top.groups } : null;
+function topOf({ slots, entries, total }, sortKey) {
+  const top = listTopSlot.among(slots);
+  if (top?.sortKey !== sortKey || entries.length !== TOP_ENTRIES) return null;
+  return {
+    entries: entries.sort((a, b) => top.ids.indexOf(a.id) - top.ids.indexOf(b.id)),
+    total,
+    groups: top.groups,
+  };
 }
 
 export const keepListTop = (top) => withDatabase((db) => listTopSlot.write(db, top));
@@ -35,10 +29,11 @@ export const loadEntries = () => withDatabase((db) => selectEntries(db));
 
 /** All that the tabs show: `{ entries, categories, settings }`. */
 export const loadCollection = () =>
-  withDatabase(async (db) => {
-    const { slots: _, ...rest } = await selectAllButEntries(db);
-    return { ...rest, entries: await selectEntries(db) };
-  });
+  withDatabase(async (db) => ({
+    categories: await selectCustomCategories(db),
+    settings: await selectSettings(db),
+    entries: await selectEntries(db),
+  }));
 
 /**
  * Opens the app's data. The `collection` may have only the `top` of the list in the place of its
@@ -47,12 +42,16 @@ export const loadCollection = () =>
 export async function openAppData() {
   await openDatabase();
   const { slots, ...opened } = await withDatabase(async (db) => {
-    const { slots, ...rest } = await selectAllButEntries(db);
-    const top = await selectTop(db, listTopSlot.among(slots), rest.settings.sortKey);
+    const [opening, stored] = await Promise.all([selectOpening(db), selectStoredSettings()]);
+    const { slots, categories } = opening;
+    const settings = pendingSettingsSlot.among(slots) ?? stored;
+    const top = topOf(opening, settings.sortKey);
+    const hasAll = opening.entries.length === opening.total;
+    const entries = hasAll ? opening.entries : top ? null : await selectEntries(db);
     const draft = draftSlot.among(slots);
     return {
       slots,
-      collection: { ...rest, top, entries: top ? null : await selectEntries(db) },
+      collection: { categories, settings, entries, top: entries ? null : top },
       draft,
       draftItem: draft && (await selectItem(db, draft.itemId)),
     };

@@ -2,9 +2,9 @@ import { createStore } from "zustand/vanilla";
 import { createBilling } from "@/device/billing";
 import { withDatabase } from "@/repositories/database";
 import { storeEntitlement } from "@/repositories/entitlement";
-import { nowAsText } from "@/rules/dates";
-import { NO_ENTITLEMENT, premiumHolds } from "@/rules/plan";
-import { withinTime } from "@/rules/timeLimit";
+import { nowAsText } from "@/rules/common/dates";
+import { withinTime } from "@/rules/common/timeLimit";
+import { NO_ENTITLEMENT, premiumHolds } from "@/rules/premium/plan";
 
 const ANSWER_WITHIN = 10000;
 

@@ -1,11 +1,11 @@
 // The way on from a damaged database. Nothing is deleted: it and its photos are set aside, whole.
 import { FOLDERS } from "@/constants/files";
-import { listFiles } from "@/device/files";
+import { listFiles } from "@/device/files/store";
 import { deleteDatabasesSetAside, startNewDatabase, withDatabase } from "@/repositories/database";
 import { rescueEntitlement } from "@/repositories/entitlement";
 import { selectStoredSettings } from "@/repositories/settings";
 import { asideSlot, entitlementSlot, pendingSettingsSlot } from "@/repositories/slots";
-import { nowAsText } from "@/rules/dates";
+import { nowAsText } from "@/rules/common/dates";
 import { removeUnnamedPhotos } from "@/services/photo/files";
 
 /** The plan that a new database will start with, or null if it is not known. */

@@ -2,8 +2,8 @@ import { SAMPLE_ITEMS } from "@/constants/samples";
 import { t } from "@/constants/strings";
 import { newId } from "@/device/ids";
 import { countItems, selectSampleIds } from "@/repositories/items";
-import { deleteHoldingPhotos, deleteWithin, forGood } from "@/services/deleting";
-import { addItems } from "@/services/items";
+import { deleteHoldingPhotos, deleteWithin, forGood } from "@/services/item/deleting";
+import { addItems } from "@/services/item/saving";
 import { editCollection } from "@/services/writeGate";
 
 const sampleContent = ({ key, sides, ...sample }) => ({

@@ -1,5 +1,5 @@
 import { FOLDERS } from "@/constants/files";
-import { listFiles, removeFile } from "@/device/files";
+import { listFiles, removeFile } from "@/device/files/store";
 import { sweepPhotos } from "@/services/photo/files";
 
 const PASSING = [FOLDERS.outgoing, FOLDERS.incoming, FOLDERS.encoded, FOLDERS.printed];

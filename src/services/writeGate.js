@@ -1,7 +1,7 @@
 // Keeps edits out of a running backup or restore.
 import { inTransaction } from "@/repositories/database";
 import { listTopSlot } from "@/repositories/slots";
-import { AppFailure } from "@/rules/errors";
+import { AppFailure } from "@/rules/common/errors";
 
 let isHeld = false;
 let writes = 0;

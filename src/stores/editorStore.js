@@ -3,14 +3,13 @@ import { createStore } from "zustand";
 import { TEXT_UNIT } from "@/constants/units";
 import { newId } from "@/device/ids";
 import { DECIMAL_MARK } from "@/device/locale";
+import { sameData } from "@/rules/common/sameData";
 import { blankDraft, draftOfItem } from "@/rules/editor/draft";
-import { rowFieldKey } from "@/rules/editor/formCheck";
 import { readDraft } from "@/rules/editor/readDraft";
 import { isUnusedRow, lastTemplateUnit, withRowChanged } from "@/rules/editor/rows";
-import { filesOf } from "@/rules/item";
-import { sameData } from "@/rules/sameData";
+import { rowFieldKey } from "@/rules/form/formCheck";
+import { filesOf } from "@/rules/item/shape";
 import { holdPhotos } from "@/services/photo/files";
-import { createFormController } from "@/stores/formController";
 import { currentUnitSystem } from "@/stores/useSettingsStore";
 
 export const isAwaitingAddition = (state) => state.isAddingPhoto || state.isLocating;
@@ -27,7 +26,7 @@ export const isDraftOpen = (state) =>
  * For a stored `item`, or else a new one, which begins as `start` if given. `draft` is what it opens
  * with where that is not yet saved: an edit that `isReopened`, or one that `isCopy` of an item.
  */
-export function createEditor({ item, start, draft, isReopened = false, isCopy = false }) {
+export function createEditor({ form, item, start, draft, isReopened = false, isCopy = false }) {
   const saved = item
     ? draftOfItem(item, DECIMAL_MARK, currentUnitSystem())
     : { ...blankDraft(draft?.itemId ?? newId()), ...start };
@@ -42,7 +41,8 @@ export function createEditor({ item, start, draft, isReopened = false, isCopy = 
     // The focused value has the keyboard that its unit does not start with.
     isKeyboardSwapped: false,
     knownLabels: null,
-    isReordering: false,
+    // What lies over the form: `{ kind: "reorder" }`, `{ kind: "arrows", file, isAdding }`, or null.
+    cover: null,
     // "editing", "saving", or "closed" once saved or discarded
     phase: "editing",
     isAddingPhoto: false,
@@ -57,7 +57,7 @@ export function createEditor({ item, start, draft, isReopened = false, isCopy = 
     isReopened,
     savedRows: saved.rows,
     isCopy,
-    form: createFormController(),
+    form,
     // Set where one row is typed by itself, as for an arrow. Next then ends that, and adds no row.
     finishSoleRow: null,
     // A photo that is removed can be taken back, and the draft may fail to be stored.

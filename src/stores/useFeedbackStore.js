@@ -1,7 +1,7 @@
 // What the app asks and tells the user, over whichever screen is open.
 import { Keyboard } from "react-native";
 import { create } from "zustand";
-import { describeFailure } from "@/rules/errors";
+import { describeFailure } from "@/rules/common/errors";
 
 const RESULT_TIME = 4000;
 const RESULT_TIME_WITH_ACTION = 8000;

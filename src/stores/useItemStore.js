@@ -1,11 +1,11 @@
 // The list's entries, always in the chosen order, and the search over them.
 import { create } from "zustand";
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
-import { indexCategories } from "@/rules/categories";
-import { entryOfItem } from "@/rules/entries";
-import { groupKey, groupsOf } from "@/rules/groups";
-import { comparisonFor, withEntryInOrder } from "@/rules/order";
-import { sameData } from "@/rules/sameData";
+import { indexCategories } from "@/rules/categories/known";
+import { sameData } from "@/rules/common/sameData";
+import { groupKey, groupsOf } from "@/rules/groups/names";
+import { entryOfItem } from "@/rules/list/entries";
+import { comparisonFor, withEntryInOrder } from "@/rules/list/order";
 import { findEntries } from "@/rules/search/results";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 

@@ -13,10 +13,10 @@ beforeEach(async () => {
 });
 
 describe("saving to a folder", () => {
-  const save = () => require("@/device/folderPicker").saveToFolder("outgoing", "backup.json");
+  const save = () => require("@/device/files/folderPicker").saveToFolder("outgoing", "backup.json");
 
   test("is offered on Android only", () => {
-    expect(require("@/device/folderPicker").canSaveToFolder).toBe(Platform.OS === "android");
+    expect(require("@/device/files/folderPicker").canSaveToFolder).toBe(Platform.OS === "android");
   });
 
   test("gives false when cancelled, having written nothing", async () => {
@@ -45,7 +45,7 @@ describe("saving to a folder", () => {
 
 test.each([true, false])("a picked file leaves no copy behind (opened: %s)", async (isOpened) => {
   phone.pickedFile = BYTES;
-  const file = await require("@/device/filePicker").pickFile();
+  const file = await require("@/device/files/filePicker").pickFile();
   if (isOpened) expect((await file.open()).size).toBe(BYTES.length);
   await file.release();
   expect(phone.disk.list("DocumentPicker")).toEqual([]);
@@ -58,6 +58,6 @@ test.each([
   ["alcove.v2.jpg", "image/jpeg", "public.jpeg"],
 ])("%s is shared as %s", async (name, mimeType, UTI) => {
   phone.disk.put("outgoing", BYTES, name);
-  await require("@/device/sharing").shareFile("outgoing", name);
+  await require("@/device/send/sharing").shareFile("outgoing", name);
   expect(phone.shared.map(({ bytes, ...rest }) => rest)).toEqual([{ name, mimeType, UTI }]);
 });

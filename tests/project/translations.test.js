@@ -1,8 +1,8 @@
 import { LANGUAGES } from "@/constants/languages";
 import en from "@/constants/locales/en.json";
 import { setLanguage, t } from "@/constants/strings";
-import { builtInCategories } from "@/rules/categories";
-import { readyMadeCategories } from "@/rules/editor/readyMade";
+import { builtInCategories } from "@/rules/categories/known";
+import { readyMadeCategories } from "@/rules/categories/readyMade";
 import { certainAxis } from "@/rules/fit/marks";
 
 const isPlural = (value) => "other" in value && ("one" in value || "zero" in value);

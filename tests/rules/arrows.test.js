@@ -1,5 +1,5 @@
 import * as fc from "fast-check";
-import { captionForms } from "@/rules/arrows/captionSize";
+import { captionForms } from "@/rules/photo/captionSize";
 import {
   centreOf,
   contains,
@@ -9,10 +9,10 @@ import {
   sharedPart,
   toFraction,
   toScreen,
-} from "@/rules/arrows/geometry";
-import { layOutMarks, markAt } from "@/rules/arrows/layout";
-import { arrowOutline } from "@/rules/arrows/outline";
-import { planSharedPicture } from "@/rules/arrows/sharedPicture";
+} from "@/rules/photo/geometry";
+import { layOutMarks, markAt } from "@/rules/photo/layout";
+import { arrowOutline } from "@/rules/photo/outline";
+import { planSharedPicture } from "@/rules/photo/sharedPicture";
 
 const RUNS = { seed: 13, numRuns: 200 };
 const whole = (min, max) => fc.integer({ min, max });

@@ -1,4 +1,4 @@
-import { measurementText, showMeasurement } from "@/rules/conversion";
+import { measurementText, showMeasurement } from "@/rules/units/conversion";
 import { cases } from "../cases/conversions.json";
 
 test.each(cases)(

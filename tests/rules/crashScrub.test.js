@@ -1,4 +1,4 @@
-import { scrubCrashReport } from "@/rules/crashScrub";
+import { scrubCrashReport } from "@/rules/crash/scrub";
 
 test("a report keeps the error's type and its code frames, and nothing of the user's", () => {
   const code = {

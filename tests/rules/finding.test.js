@@ -1,5 +1,5 @@
 import * as fc from "fast-check";
-import { byName } from "@/rules/order";
+import { byName } from "@/rules/list/order";
 import { foldText } from "@/rules/search/results";
 import sort from "../cases/sort.json";
 

@@ -4,7 +4,7 @@ import { findingsOf } from "@/rules/fit/findings";
 import { certainAxis, markedAs } from "@/rules/fit/marks";
 import { openingOf } from "@/rules/fit/opening";
 import { isTight, judge, sizeOf } from "@/rules/fit/verdict";
-import { lengthIn } from "@/rules/lengths";
+import { lengthIn } from "@/rules/units/lengths";
 import { readShopLabel } from "@/rules/labels/readLabel";
 import { cases, items } from "../cases/fit.json";
 import { answerOf, flatOf, openingIn } from "@/rules/fit/flat";

@@ -8,7 +8,7 @@ import { withRole } from "@/rules/import/columns";
 import { kindOfFile, textOfFile, wordInEachEncoding } from "@/rules/import/fileText";
 import { describeLine } from "@/rules/import/findings";
 import { openImport, readImport } from "@/rules/import/readImport";
-import { applySchema, FIELDS } from "@/rules/schemas";
+import { applySchema, FIELDS } from "@/rules/item/schemas";
 import { withPairAs } from "@/rules/import/pairs";
 
 const read = (text, choices) => readImport(openImport(text), choices);

@@ -8,7 +8,7 @@ import { openingOf } from "@/rules/fit/opening";
 import { judge, sizeOf } from "@/rules/fit/verdict";
 import { openImport, readImport } from "@/rules/import/readImport";
 import { readShopLabel } from "@/rules/labels/readLabel";
-import { exactLength } from "@/rules/lengths";
+import { exactLength } from "@/rules/units/lengths";
 import { readTypedValue } from "@/rules/reading/typedValue";
 import { csvHeader, csvLines } from "@/rules/send/csv";
 

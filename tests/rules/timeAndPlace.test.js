@@ -1,7 +1,7 @@
-import { toUtcText } from "@/rules/dates";
-import { metersBetween, placesAround, showDistance } from "@/rules/distance";
-import { premiumHolds } from "@/rules/plan";
-import { reminderIsDue } from "@/rules/reminder";
+import { toUtcText } from "@/rules/common/dates";
+import { metersBetween, placesAround, showDistance } from "@/rules/nearby/distance";
+import { premiumHolds } from "@/rules/premium/plan";
+import { reminderIsDue } from "@/rules/backup/reminder";
 
 const NOW = Date.UTC(2026, 5, 15);
 const inDays = (days) => (days === null ? null : new Date(NOW + days * 86400000).toISOString());

@@ -1,6 +1,6 @@
 import * as fc from "fast-check";
 import { UNITS } from "@/constants/units";
-import { showNumber } from "@/rules/numbers";
+import { showNumber } from "@/rules/units/numbers";
 import { readTypedValue } from "@/rules/reading/typedValue";
 import { cases } from "../cases/typed-values.json";
 import { readRadius, showRadius } from "@/rules/nearby/radius";

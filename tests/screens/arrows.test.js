@@ -4,6 +4,7 @@ import {
   drag,
   drawn,
   fingerOn,
+  gesturesOn,
   showPictures,
   showStagedPicture,
 } from "../support/pictures";
@@ -244,7 +245,6 @@ test("dragging an end among ten arrows re-renders that arrow only", async () => 
 
 test("every callback that a library calls on the UI thread is a worklet", async () => {
   const { ResumableZoom } = require("react-native-zoom-toolkit");
-  const { GestureDetector } = require("react-native-gesture-handler");
   const app = await saveWithArrows();
   const checked = new Set();
   function checkScreen() {
@@ -254,12 +254,14 @@ test("every callback that a library calls on the UI thread is a worklet", async 
       expect([name, zoom[name].__workletHash]).toEqual([name, expect.any(Number)]);
       checked.add(name);
     }
-    for (const { props } of app.screen.UNSAFE_getAllByType(GestureDetector)) {
-      for (const { config, handlers } of props.gesture.toGestureArray()) {
-        const callbacks = Object.values(handlers).filter((each) => typeof each === "function");
-        expect(config.runOnJS || callbacks.every((each) => each.__workletHash)).toBe(true);
-        checked.add(config.testId);
-      }
+    for (const { config, handlers = config } of gesturesOn(app)) {
+      const callbacks = Object.values(handlers).filter((each) => typeof each === "function");
+      // A gesture's hook goes to the UI thread if any of its callbacks is a worklet.
+      const worklets = callbacks.filter((each) => each.__workletHash);
+      expect(Boolean(config.runOnJS) || [0, callbacks.length].includes(worklets.length)).toBe(true);
+      // The app's own gestures, which have a testID, write to its stores.
+      if (config.testID) expect([config.testID, config.runOnJS]).toEqual([config.testID, true]);
+      checked.add(config.testID);
     }
     return zoom;
   }

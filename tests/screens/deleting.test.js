@@ -4,7 +4,7 @@ import { readFileSync } from "node:fs";
 import path from "node:path";
 import { phone, switchOnNewPhone } from "../support/process";
 import { seededBackup } from "../support/seededData";
-import { idsOf } from "@/rules/item";
+import { idsOf } from "@/rules/item/shape";
 
 onNewPhones();
 

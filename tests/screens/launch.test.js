@@ -6,7 +6,7 @@ import { bytesOf, launchServices, seedPhone } from "../support/services";
 
 onNewPhones();
 
-const WHOLE_LIST = /rowCount[^]*FROM items \)/;
+const WHOLE_LIST = /^(?![^]*listTop)[^]*rowCount[^]*FROM items \)/;
 
 /** A launch whose read of the whole list waits for `release()`. */
 async function launchHeld() {

@@ -38,7 +38,7 @@ test("the app opens with its photos and settings missing", async () => {
 test("a render error shows the recovery screen, and Retry returns to the list", async () => {
   const app = await launch();
   const conversion = jest
-    .spyOn(require("@/rules/conversion"), "showMeasurement")
+    .spyOn(require("@/rules/units/conversion"), "showMeasurement")
     .mockImplementation(() => {
       throw new Error("Broken");
     });

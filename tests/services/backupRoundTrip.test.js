@@ -1,7 +1,7 @@
 import * as fc from "fast-check";
 import { REMINDER_DAYS, SORT_KEYS, UNIT_SYSTEMS } from "@/constants/settings";
 import { UNITS } from "@/constants/units";
-import { applySchema, FIELDS } from "@/rules/schemas";
+import { applySchema, FIELDS } from "@/rules/item/schemas";
 import { phone, switchOnNewPhone } from "../support/process";
 import { idOf, jpegShapedBytes, seededBackup } from "../support/seededData";
 import {

@@ -1,5 +1,5 @@
 import { blankDraft } from "@/rules/editor/draft";
-import { entryOfItem } from "@/rules/entries";
+import { entryOfItem } from "@/rules/list/entries";
 import { phone, switchOnNewPhone } from "../support/process";
 import { idOf, jpegShapedBytes, seededBackup } from "../support/seededData";
 import {

@@ -24,8 +24,8 @@ async function searchIn(given, query) {
   const app = await launchPremium();
   for (const content of given.map(contentOf)) await app.saveItem(content);
   const [{ entries }, texts] = [await app.loadCollection(), []];
-  const categories = require("@/rules/categories").indexCategories([]);
-  await require("@/services/finding").readTexts(entries, (text) => texts.push(text));
+  const categories = require("@/rules/categories/known").indexCategories([]);
+  await require("@/services/item/finding").readTexts(entries, (text) => texts.push(text));
   const results = require("@/rules/search/results").findEntries(entries, query, categories);
   const more = require("@/rules/search/moreMatches").findMoreMatches(
     { entries, texts, categories },
@@ -106,7 +106,7 @@ describe("more matches", () => {
 });
 
 test("any value is found as the list shows it, in a row or a note, and a part of it is not", () => {
-  const { measurementText } = require("@/rules/conversion");
+  const { measurementText } = require("@/rules/units/conversion");
   const { searchable, wantedIn } = require("@/rules/search/query");
   const holds = (text, query) => wantedIn(query).every(({ isIn }) => isIn(searchable(text)));
   const value = fc.integer({ min: 160, max: 15000 }).map((sixteenths) => sixteenths / 16);

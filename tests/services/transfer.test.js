@@ -13,7 +13,7 @@ import {
   storedData,
   strayFiles,
 } from "../support/services";
-import { idsOf } from "@/rules/item";
+import { idsOf } from "@/rules/item/shape";
 
 beforeEach(switchOnNewPhone);
 
@@ -120,7 +120,7 @@ describe("what is sent", () => {
     await switchOnNewPhone();
     Object.assign(phone, { decimalMark, languages: [language] });
     const app = await launchTransfer();
-    await require("@/services/appearance").loadAppearance();
+    await require("@/services/settings/appearance").loadAppearance();
     return app;
   }
 
@@ -286,8 +286,9 @@ describe("adding an import", () => {
 describe("sending", () => {
   const arrows = [{ measurementId: idOf(1e6 + 1), from: [0.1, 0.5], to: [0.9, 0.5] }];
 
-  async function withPhoto(changes) {
+  async function withPhoto(changes, region) {
     await switchOnNewPhone();
+    phone.region = region;
     const app = await launchTransfer(launchServices);
     phone.disk.put("photos", jpegShapedBytes(200, 1), "a.jpg");
     await app.saveItem(contentOf(1, { photos: [{ file: "a.jpg", arrows }], ...changes }));
@@ -317,8 +318,7 @@ describe("sending", () => {
     ["US", 612, "letter"],
     ["JP", 595, "A4"],
   ])("the paper in %s", async (region, width, name) => {
-    const app = await withPhoto();
-    phone.region = region;
+    const app = await withPhoto({}, region);
     await SENDS.PDF(app);
     expect(phone.lastPrint.width).toBe(width);
     expect(lastShared()).toContain(`size: ${name};`);

@@ -33,24 +33,26 @@ export const captions = (app) =>
     .map((lines) => lines.join(" "))
     .sort();
 
+export const gesturesOn = (app) =>
+  app.screen.root
+    .findAll(({ props }) => props.gesture)
+    .flatMap(({ props: { gesture } }) => gesture.toGestureArray?.() ?? gesture.gestures ?? gesture);
+
 /** A finger on the gesture with this testID. Each step takes a point of the picture. */
 export function fingerOn(app, testID) {
   const { act } = require("@testing-library/react-native/pure");
   async function send([across, down], ...names) {
     const [x, y] = [across * BOX.width, down * BOX.height];
-    const { handlers, config } = app.screen.root
-      .findAll(({ props }) => props.gesture?.toGestureArray)
-      .flatMap(({ props }) => props.gesture.toGestureArray())
-      .find((gesture) => gesture.config.testId === testID);
+    const { config } = gesturesOn(app).find((gesture) => gesture.config.testID === testID);
     if (config.enabled === false) return;
     for (const name of names)
-      act(() => void handlers[name]?.({ x, y, absoluteX: x, absoluteY: y }, true));
+      act(() => void config[name]?.({ x, y, absoluteX: x, absoluteY: y, canceled: false }));
     await app.settle();
   }
   return {
     down: (point) => send(point, "onBegin"),
     move: (point) => send(point, "onUpdate"),
-    up: (point) => send(point, "onEnd", "onFinalize"),
+    up: (point) => send(point, "onDeactivate", "onFinalize"),
   };
 }
 

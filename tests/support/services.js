@@ -22,11 +22,11 @@ export function startServices() {
     ...require("@/services/backup/keeping"),
     ...require("@/services/backup/restore"),
     ...require("@/services/categories"),
-    ...require("@/services/deleting"),
-    ...require("@/services/drafts"),
+    ...require("@/services/item/deleting"),
+    ...require("@/services/editor/drafts"),
     ...require("@/services/groups"),
     ...require("@/services/history"),
-    ...require("@/services/items"),
+    ...require("@/services/item/saving"),
     ...require("@/services/launch"),
     ...require("@/services/merge/apply"),
     ...require("@/services/merge/prepare"),
@@ -35,7 +35,7 @@ export function startServices() {
     ...require("@/services/premium"),
     ...require("@/services/recovery"),
     ...require("@/services/samples"),
-    ...require("@/services/settings"),
+    ...require("@/services/settings/changing"),
     ...require("@/services/storedFiles"),
   };
 

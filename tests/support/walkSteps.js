@@ -102,7 +102,7 @@ export const STEPS = {
     const { openImport, readImport } = require("@/rules/import/readImport");
     const name = `Box ${"ABCDEF"[random(6)]}`;
     const { items } = readImport(openImport(`Name,Width (cm)\n${name},82`));
-    const isThere = Object.values(model.items).some((item) => item.name === name);
+    const isThere = Object.values(model.items).some((item) => item.name === name && !item.group);
     const changes = {};
     async function run() {
       const added = await require("@/services/import/addImport").addImport(items);
@@ -112,7 +112,7 @@ export const STEPS = {
   },
   switchLanguage({ random }) {
     const language = ["en", "de", "es", "fr", "ja"][random(5)];
-    const { changeAppearance } = require("@/services/appearance");
+    const { changeAppearance } = require("@/services/settings/appearance");
     const change = () => changeAppearance({ language, theme: "system" });
     return { run: async () => expect((await change()).spoken).toBe(language), isSpared: true };
   },

@@ -1,7 +1,7 @@
 import { askInJob, startJob } from "@/actions/job";
-import { setSettings } from "@/actions/settings";
+import { setSettings } from "@/actions/settings/choosing";
 import { t } from "@/constants/strings";
-import { saveToFolder } from "@/device/folderPicker";
+import { saveToFolder } from "@/device/files/folderPicker";
 import { summaryLines } from "@/rules/backup/format";
 import { createBackup } from "@/services/backup/create";
 

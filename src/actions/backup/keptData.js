@@ -1,8 +1,8 @@
-import { reloadCollection } from "@/actions/collection";
 import { askInJob, startJob } from "@/actions/job";
+import { reloadCollection } from "@/actions/list";
 import { t } from "@/constants/strings";
 import { keptWords } from "@/rules/backup/keeping";
-import { AppFailure } from "@/rules/errors";
+import { AppFailure } from "@/rules/common/errors";
 import { bringBack, discardKeptSet, foreseeKeeping, loadKeptData } from "@/services/backup/keeping";
 
 const contentsOf = (set) => [t("kept.holds", keptWords(set)), keptWords(set).names];

@@ -1,7 +1,7 @@
-import { mergeWith } from "@/actions/backup/merge";
-import { reloadCollection } from "@/actions/collection";
 import { askInJob, startJob } from "@/actions/job";
 import { launchApp } from "@/actions/launch";
+import { reloadCollection } from "@/actions/list";
+import { mergeWith } from "@/actions/merge";
 import { describeSettingAside } from "@/actions/recovery";
 import { t } from "@/constants/strings";
 import { summaryLines } from "@/rules/backup/format";

@@ -1,6 +1,6 @@
-import { setSettings } from "@/actions/settings";
+import { setSettings } from "@/actions/settings/choosing";
 import { t } from "@/constants/strings";
-import { claimInchesOffer } from "@/services/settings";
+import { claimInchesOffer } from "@/services/settings/changing";
 import { tellUser } from "@/stores/useFeedbackStore";
 import { currentUnitSystem } from "@/stores/useSettingsStore";
 

@@ -2,11 +2,11 @@
 import { Keyboard } from "react-native";
 import { categoriesOnOffer } from "@/actions/editor/category";
 import { removeRow } from "@/actions/editor/rows";
-import { defaultUnit } from "@/actions/forms";
-import { rowFieldKey } from "@/rules/editor/formCheck";
+import { defaultUnit } from "@/actions/form/common";
 import { isBlankRow } from "@/rules/editor/rows";
 import { indexLabels, unitForSuggestion } from "@/rules/editor/suggestions";
-import { loadUsedLabels } from "@/services/usedBefore";
+import { rowFieldKey } from "@/rules/form/formCheck";
+import { loadUsedLabels } from "@/services/editor/usedBefore";
 
 async function learnLabels(editor) {
   const { categoryId } = editor.getState().draft;

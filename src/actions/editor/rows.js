@@ -2,12 +2,11 @@
 import { Keyboard } from "react-native";
 import { offerUndo } from "@/actions/editor/undo";
 import { leaveValue } from "@/actions/editor/values";
-import { defaultUnit } from "@/actions/forms";
+import { defaultUnit } from "@/actions/form/common";
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
 import { newId } from "@/device/ids";
 import { filledRows } from "@/rules/editor/fillRows";
-import { rowFieldKey } from "@/rules/editor/formCheck";
 import {
   blankRow,
   clearedRow,
@@ -16,6 +15,7 @@ import {
   withRowAt,
   withRowMoved,
 } from "@/rules/editor/rows";
+import { rowFieldKey } from "@/rules/form/formCheck";
 import { tellUser } from "@/stores/useFeedbackStore";
 
 const indexOf = (editor, id) => editor.rows().findIndex((row) => row.id === id);
@@ -55,11 +55,6 @@ export function removeRow(editor, id) {
 
 export const moveRow = (editor, from, to) =>
   editor.edit({ rows: withRowMoved(editor.rows(), from, to) });
-
-export function setReordering(editor, isReordering) {
-  Keyboard.dismiss();
-  editor.setState({ isReordering });
-}
 
 /** Spreads the shop label that was typed into row `id` over the rows of its sides. */
 export function fillRows(editor, id, fill) {

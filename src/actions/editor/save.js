@@ -1,15 +1,15 @@
 import { categoryOnOffer } from "@/actions/editor/category";
 import { closeEditor, storeDraft } from "@/actions/editor/session";
 import { withRowsDecided } from "@/actions/fit/marks";
-import { startNewItem } from "@/actions/items";
+import { startNewItem } from "@/actions/item/opening";
 import { t } from "@/constants/strings";
 import { SIZE_UNITS } from "@/constants/units";
 import { newId } from "@/device/ids";
 import { DECIMAL_MARK } from "@/device/locale";
-import { markOnSave } from "@/rules/categories";
+import { markOnSave } from "@/rules/categories/known";
+import { failureCode } from "@/rules/common/errors";
 import { readDraft } from "@/rules/editor/readDraft";
-import { failureCode } from "@/rules/errors";
-import { saveDraftAsItem } from "@/services/drafts";
+import { saveDraftAsItem } from "@/services/editor/drafts";
 import { isAwaitingAddition } from "@/stores/editorStore";
 import { tellFailure, tellUser } from "@/stores/useFeedbackStore";
 import { showNewCategory, showSavedItem, useItemStore } from "@/stores/useItemStore";
@@ -47,7 +47,7 @@ async function checkAndSave(editor, goOn) {
 
 async function saveThen(editor, navigation, goOn) {
   if (editor.getState().phase !== "editing") return;
-  editor.setState({ phase: "saving", isReordering: false });
+  editor.setState({ phase: "saving", cover: null });
   try {
     await checkAndSave(editor, goOn);
   } catch (error) {

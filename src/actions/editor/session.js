@@ -1,7 +1,8 @@
 // An edit from its first change to its end.
+import { Keyboard } from "react-native";
 import { withdrawUndo } from "@/actions/editor/undo";
-import { askToDiscard } from "@/actions/forms";
-import { forgetDraft, keepDraft } from "@/services/drafts";
+import { askToDiscard } from "@/actions/form/common";
+import { forgetDraft, keepDraft } from "@/services/editor/drafts";
 import { isDraftOpen } from "@/stores/editorStore";
 
 /** The stored draft is a safety net: if it cannot be written, Save still reports for itself. */
@@ -23,9 +24,14 @@ export function discardEdit(editor) {
   closeEditor(editor);
 }
 
+export function showCover(editor, cover) {
+  Keyboard.dismiss();
+  editor.setState({ cover });
+}
+
 export async function mayLeaveEditor(editor) {
-  if (editor.getState().isReordering) {
-    editor.setState({ isReordering: false });
+  if (editor.getState().cover) {
+    showCover(editor, null);
     return false;
   }
   if (isDraftOpen(editor.getState()) && (await askToDiscard())) discardEdit(editor);

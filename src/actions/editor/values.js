@@ -2,13 +2,13 @@
 import { offerInches } from "@/actions/editor/defaultUnit";
 import { TEXT_UNIT } from "@/constants/units";
 import { DECIMAL_MARK } from "@/device/locale";
-import { showValue } from "@/rules/conversion";
-import { rowFieldKey } from "@/rules/editor/formCheck";
 import { readRowValue } from "@/rules/editor/readDraft";
 import { withEmptyRowsIn } from "@/rules/editor/rows";
-import { withKeyTyped } from "@/rules/keyPress";
-import { isLength } from "@/rules/lengths";
+import { rowFieldKey } from "@/rules/form/formCheck";
+import { withKeyTyped } from "@/rules/form/keyPress";
 import { keptAsText } from "@/rules/reading/keptAsText";
+import { showValue } from "@/rules/units/conversion";
+import { isLength } from "@/rules/units/lengths";
 
 export const typeValue = (editor, id, text) =>
   editor.editRow(id, { text, former: undefined }, "value");

@@ -1,10 +1,10 @@
-import { openItemIn } from "@/actions/items";
+import { openItemIn } from "@/actions/item/opening";
 import { t } from "@/constants/strings";
 import { kindOf } from "@/rules/fit/kinds";
 import { isPlainlyMarked, markedAs, unsureRows, withAxes, withRowsMarked } from "@/rules/fit/marks";
 import { withDoor } from "@/rules/fit/wayIn";
-import { isLength } from "@/rules/lengths";
-import { loadItem, saveItem } from "@/services/items";
+import { isLength } from "@/rules/units/lengths";
+import { loadItem, saveItem } from "@/services/item/saving";
 import { askForSides, askUser, offerChoices, tellFailure } from "@/stores/useFeedbackStore";
 import { loadedItem, showSavedItem } from "@/stores/useItemStore";
 

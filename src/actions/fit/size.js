@@ -1,17 +1,17 @@
 // What can be done with a typed product size. `size` is from `useSize`.
 import { Keyboard } from "react-native";
-import { openItemIn } from "@/actions/items";
+import { openItemIn } from "@/actions/item/opening";
 import { visit } from "@/actions/visit";
 import { t } from "@/constants/strings";
 import { LENGTH_UNITS } from "@/constants/units";
 import { readClipboard } from "@/device/clipboard";
 import { newId } from "@/device/ids";
 import { DECIMAL_MARK } from "@/device/locale";
-import { failureCode } from "@/rules/errors";
+import { failureCode } from "@/rules/common/errors";
 import { showLabel } from "@/rules/fit/sizeForm";
 import { thingOfLabel } from "@/rules/fit/things";
 import { upright } from "@/rules/labels/readLabel";
-import { saveItem } from "@/services/items";
+import { saveItem } from "@/services/item/saving";
 import { currentPlan } from "@/services/premium";
 import { offerChoices, tellFailure, tellUser } from "@/stores/useFeedbackStore";
 import { showSavedItem } from "@/stores/useItemStore";

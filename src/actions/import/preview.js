@@ -1,7 +1,7 @@
 import { t } from "@/constants/strings";
 import { phoneRegion } from "@/device/locale";
-import { readyMadeCategories } from "@/rules/editor/readyMade";
-import { failureCode } from "@/rules/errors";
+import { readyMadeCategories } from "@/rules/categories/readyMade";
+import { failureCode } from "@/rules/common/errors";
 import { ROLES } from "@/rules/import/columns";
 import { columnName } from "@/rules/import/summary";
 import { addImport } from "@/services/import/addImport";

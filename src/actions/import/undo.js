@@ -1,6 +1,6 @@
 import { withLateProgress } from "@/actions/job";
 import { t } from "@/constants/strings";
-import { idsOf } from "@/rules/item";
+import { idsOf } from "@/rules/item/shape";
 import { takeBackImport } from "@/services/import/addImport";
 import { tellFailure, tellUser } from "@/stores/useFeedbackStore";
 import { forgetImport, useImportStore } from "@/stores/useImportStore";

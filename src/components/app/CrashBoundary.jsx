@@ -1,7 +1,7 @@
 import { Component } from "react";
 import { Recovery } from "@/components/app/Recovery";
 import { t } from "@/constants/strings";
-import { reportRenderError } from "@/device/crashReports";
+import { reportRenderError } from "@/device/crash/reports";
 
 /** Shows a recovery screen after a render error. `onRetry` runs before the children come back. */
 export class CrashBoundary extends Component {

@@ -2,7 +2,7 @@ import { useRef } from "react";
 import { Image, PixelRatio, StyleSheet, View } from "react-native";
 import { useStore } from "zustand";
 import { PICTURE_COLORS } from "@/constants/colors";
-import { stageStore } from "@/device/snapshot";
+import { stageStore } from "@/device/photo/snapshot";
 
 /** Shows the picture that is about to be captured, beside the screen and at its own resolution. */
 export function SnapshotStage() {

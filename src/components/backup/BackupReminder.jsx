@@ -6,7 +6,7 @@ import { TextButton } from "@/components/common/TextButton";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useReminder } from "@/hooks/backup/useReminder";
-import { showDay } from "@/rules/dates";
+import { showDay } from "@/rules/common/dates";
 
 // Not Paper's Banner, whose buttons leave the screen in large text.
 export function BackupReminder() {

@@ -1,7 +1,7 @@
 import { Notice } from "@/components/common/Notice";
 import { TextButton } from "@/components/common/TextButton";
 import { t } from "@/constants/strings";
-import { describeFailure } from "@/rules/errors";
+import { describeFailure } from "@/rules/common/errors";
 
 /** Takes what `useRead` gives, and shows nothing unless that failed. */
 export function ReadFailure({ error, retry }) {

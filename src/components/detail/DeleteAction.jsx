@@ -1,5 +1,5 @@
 import { useNavigation } from "@react-navigation/native";
-import { confirmAndDelete } from "@/actions/deleting";
+import { confirmAndDelete } from "@/actions/item/deleting";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { t } from "@/constants/strings";
 import { loadedItem } from "@/stores/useItemStore";

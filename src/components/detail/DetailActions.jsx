@@ -1,7 +1,7 @@
 import { memo } from "react";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { checkFit } from "@/actions/fit/marks";
-import { shareItem, startNewItem } from "@/actions/items";
+import { shareItem, startNewItem } from "@/actions/item/opening";
 import { ActionBar } from "@/components/common/ActionBar";
 import { ViewSwitch } from "@/components/detail/ViewSwitch";
 import { FIT_ICON } from "@/constants/fit";

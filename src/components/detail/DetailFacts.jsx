@@ -8,7 +8,7 @@ import { GROUP_ICON } from "@/constants/categories";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
-import { showDay } from "@/rules/dates";
+import { showDay } from "@/rules/common/dates";
 import { describeKeepFree } from "@/rules/fit/keepFree";
 import { useCategoryById } from "@/stores/useItemStore";
 

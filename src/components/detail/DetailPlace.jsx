@@ -1,7 +1,7 @@
 import { AppText } from "@/components/common/AppText";
 import { Caption } from "@/components/common/Caption";
 import { t } from "@/constants/strings";
-import { showPosition } from "@/rules/distance";
+import { showPosition } from "@/rules/nearby/distance";
 import { RADIUS_UNIT, showRadius } from "@/rules/nearby/radius";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 

@@ -1,14 +1,14 @@
 import { useCallback, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
-import { DetailPhotos } from "@/components/detail/DetailPhotos";
 import { LongName } from "@/components/detail/LongName";
 import { MeasurementRow } from "@/components/detail/MeasurementRow";
+import { DetailPhotos } from "@/components/photo/DetailPhotos";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
-import { photoShowing } from "@/rules/arrows/marks";
 import { isOutgrown, rowNote } from "@/rules/history/rowNote";
+import { photoShowing } from "@/rules/photo/marks";
 import { useCategoryById } from "@/stores/useItemStore";
 import { useView } from "@/stores/useViewStore";
 

@@ -1,15 +1,13 @@
 import { StyleSheet, useWindowDimensions } from "react-native";
 import { AppText } from "@/components/common/AppText";
 import { FONT, SIZE, SPACE } from "@/constants/sizes";
-
-// In font sizes. East Asian letters are square.
-const widthOf = (name) => name.replace(/[\u2e80-\uffff]/g, "xx").length * 0.55;
+import { widthInEms } from "@/rules/common/textWidth";
 
 /** An item's whole name, where the header may cut it short. */
 export function LongName({ name }) {
   const { width, fontScale } = useWindowDimensions();
   const roomInHeader = Math.min(width, SIZE.column) - SIZE.touch * 3;
-  if (widthOf(name) * FONT.heading * fontScale <= roomInHeader) return null;
+  if (widthInEms(name) * FONT.heading * fontScale <= roomInHeader) return null;
   return (
     <AppText kind="title" selectable style={styles.name}>
       {name}

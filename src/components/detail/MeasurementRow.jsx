@@ -11,8 +11,8 @@ import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
-import { showMeasurement } from "@/rules/conversion";
-import { unbroken } from "@/rules/numbers";
+import { showMeasurement } from "@/rules/units/conversion";
+import { unbroken } from "@/rules/units/numbers";
 
 function ArrowButton({ itemId, row, photoIndex, arrowNumber }) {
   const navigation = useNavigation();

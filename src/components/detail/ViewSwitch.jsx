@@ -5,7 +5,7 @@ import { Tappable } from "@/components/common/Tappable";
 import { RADIUS, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { usePalette } from "@/hooks/theme/usePalette";
-import { VIEWS } from "@/rules/conversion";
+import { VIEWS } from "@/rules/units/conversion";
 import { chooseView, useView } from "@/stores/useViewStore";
 
 /** Docked above Detail's actions, so that it is in one place for every item. */

@@ -7,7 +7,7 @@ import { FONT, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
 import { usePalette } from "@/hooks/theme/usePalette";
-import { rowFieldKey } from "@/rules/editor/formCheck";
+import { rowFieldKey } from "@/rules/form/formCheck";
 
 // In lines at the usual size, what two of the smaller size surely hold.
 const TWO_LINES = 1.5;

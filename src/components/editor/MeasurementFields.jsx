@@ -15,7 +15,7 @@ import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
 import { useCellWidths } from "@/hooks/editor/useCellWidths";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
-import { rowFieldKey } from "@/rules/editor/formCheck";
+import { rowFieldKey } from "@/rules/form/formCheck";
 import { isOnLetters } from "@/stores/editorStore";
 
 function RowFields({ row, number, isFocused, hasLetters, labelProblem, valueProblem }) {

@@ -1,7 +1,8 @@
 import { useDeferredValue } from "react";
 import { StyleSheet, View } from "react-native";
 import { useShallow } from "zustand/react/shallow";
-import { addRow, clearValues, setReordering } from "@/actions/editor/rows";
+import { addRow, clearValues } from "@/actions/editor/rows";
+import { showCover } from "@/actions/editor/session";
 import { AppText } from "@/components/common/AppText";
 import { Caption } from "@/components/common/Caption";
 import { TextButton } from "@/components/common/TextButton";
@@ -37,7 +38,7 @@ export function MeasurementRows() {
           <TextButton
             label={t("editor.reorder")}
             look="plain"
-            onPress={() => setReordering(editor, true)}
+            onPress={() => showCover(editor, { kind: "reorder" })}
           />
         ) : null}
       </View>

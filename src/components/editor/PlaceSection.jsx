@@ -8,8 +8,8 @@ import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useRead } from "@/hooks/data/useRead";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
-import { showPosition } from "@/rules/distance";
-import { loadUsedPlaces } from "@/services/usedBefore";
+import { showPosition } from "@/rules/nearby/distance";
+import { loadUsedPlaces } from "@/services/editor/usedBefore";
 
 function PlaceField({ fieldKey, part, ...props }) {
   const editor = useEditor();

@@ -13,7 +13,7 @@ import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
 import { usePalette } from "@/hooks/theme/usePalette";
-import { unitSymbol } from "@/rules/conversion";
+import { unitSymbol } from "@/rules/units/conversion";
 
 /** A handle to drag by, and the two buttons that do the same. */
 function MovableRow({ row: { label, text, unit }, index, isLast }) {

@@ -4,7 +4,7 @@ import { SPACE } from "@/constants/sizes";
 import { useEditorState } from "@/hooks/editor/useEditor";
 import { decidedAxis } from "@/rules/editor/rows";
 import { axisOf, describeAxis } from "@/rules/fit/marks";
-import { isLength } from "@/rules/lengths";
+import { isLength } from "@/rules/units/lengths";
 
 /** On a marked item, what a length row will count as. */
 export function RowMark({ row }) {

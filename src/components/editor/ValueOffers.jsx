@@ -8,12 +8,12 @@ import { listed, t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
 import { DECIMAL_MARK } from "@/device/locale";
 import { useEditor } from "@/hooks/editor/useEditor";
-import { measurementText, showValue } from "@/rules/conversion";
 import { fillsFrom } from "@/rules/editor/fillRows";
 import { readRowValue } from "@/rules/editor/readDraft";
 import { convertedNumber } from "@/rules/editor/unitChange";
-import { unbroken } from "@/rules/numbers";
 import { keptAsText } from "@/rules/reading/keptAsText";
+import { measurementText, showValue } from "@/rules/units/conversion";
+import { unbroken } from "@/rules/units/numbers";
 
 // An offer is the props of its button, with a `note` for the line above.
 

@@ -8,7 +8,7 @@ import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { lookOf } from "@/rules/fit/verdict";
 import { describeAnswer, spokenAnswer } from "@/rules/fit/wording";
-import { unbroken } from "@/rules/numbers";
+import { unbroken } from "@/rules/units/numbers";
 import { useUserUnit } from "@/stores/useSettingsStore";
 
 /** A name, a verdict and one line, with what must not be missed. Without `onOpen` it has its details too. */

@@ -17,7 +17,7 @@ import { rowsForProduct } from "@/rules/fit/answerRows";
 import { answersIn, partOfFlat } from "@/rules/fit/flat";
 import { sizeOf } from "@/rules/fit/verdict";
 import { describeTally } from "@/rules/fit/wording";
-import { groupKey } from "@/rules/groups";
+import { groupKey } from "@/rules/groups/names";
 
 const NO_ANSWERS = { spaces: [], doorways: [] };
 

@@ -4,8 +4,8 @@ import { Chip } from "@/components/common/Chip";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
-import { measurementText } from "@/rules/conversion";
 import { axesOf } from "@/rules/fit/marks";
+import { measurementText } from "@/rules/units/conversion";
 
 /** A length row, and the side that it limits. While it is unsure, nothing is chosen. */
 export function LimitRow({ row, fitAs, onChange }) {

@@ -1,5 +1,5 @@
 import { useNavigation } from "@react-navigation/native";
-import { openItemIn } from "@/actions/items";
+import { openItemIn } from "@/actions/item/opening";
 import { BlankState } from "@/components/common/BlankState";
 import { TextButton } from "@/components/common/TextButton";
 import { t } from "@/constants/strings";

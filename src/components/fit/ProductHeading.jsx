@@ -6,7 +6,7 @@ import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { showSides, sideTextsOf } from "@/rules/fit/sizeForm";
-import { unbroken } from "@/rules/numbers";
+import { unbroken } from "@/rules/units/numbers";
 
 /** Which product is being checked: a thing's name and sides, or the sides alone. */
 export function ProductHeading({ label }) {

@@ -5,11 +5,11 @@ import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
-import { measurementText } from "@/rules/conversion";
+import { sameData } from "@/rules/common/sameData";
 import { projectionsOf } from "@/rules/fit/drawing";
 import { lookOf } from "@/rules/fit/verdict";
-import { unbroken } from "@/rules/numbers";
-import { sameData } from "@/rules/sameData";
+import { measurementText } from "@/rules/units/conversion";
+import { unbroken } from "@/rules/units/numbers";
 
 // Two of these stand side by side on the narrowest phone.
 const STAGE = { across: 116, up: 140 };

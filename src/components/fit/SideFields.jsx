@@ -8,10 +8,9 @@ import { PickerField } from "@/components/form/PickerField";
 import { AXES } from "@/constants/marks";
 import { FONT, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
+import { widthInEms } from "@/rules/common/textWidth";
 
-const DIGIT_WIDTH = FONT.body * 0.62;
-const FEWEST_DIGITS = 3;
-const digitsIn = (text) => text.length - (/[.,]/.test(text) ? 0.5 : 0);
+const SHORTEST = "000";
 
 function Swap({ size: { sides, editSides }, from, to }) {
   const [first, second] = [from, to].map((axis) => t(`fitAxes.${axis}.word`));
@@ -31,7 +30,7 @@ export function SideFields({ size, fields }) {
   const box = useRef(null);
   const { fontScale } = useWindowDimensions();
   const widthOf = (text) =>
-    Math.max(digitsIn(text), FEWEST_DIGITS) * DIGIT_WIDTH * fontScale + SPACE.small * 2;
+    Math.max(widthInEms(text), widthInEms(SHORTEST)) * FONT.body * fontScale + SPACE.small * 2;
   return (
     <View ref={box} collapsable={false}>
       <View style={styles.line}>

@@ -1,4 +1,5 @@
 import { useState } from "react";
+import { createFormController } from "@/actions/form/controller";
 import { FlatAnswers } from "@/components/fit/FlatAnswers";
 import { OpeningAnswers } from "@/components/fit/OpeningAnswers";
 import { RecentSizes } from "@/components/fit/RecentSizes";
@@ -11,7 +12,6 @@ import { useSize } from "@/hooks/fit/useSize";
 import { useSizeFields } from "@/hooks/fit/useSizeFields";
 import { FormContext } from "@/hooks/form/useFormController";
 import { isOpening, isThing } from "@/rules/fit/kinds";
-import { createFormController } from "@/stores/formController";
 import { useWholeList } from "@/stores/useItemStore";
 
 /** A typed size against one `item`, or else against every space and doorway. */

@@ -2,7 +2,7 @@ import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { keepProduct } from "@/actions/fit/size";
-import { openDetail } from "@/actions/items";
+import { openDetail } from "@/actions/item/opening";
 import { AppText } from "@/components/common/AppText";
 import { Chip } from "@/components/common/Chip";
 import { Glyph } from "@/components/common/Glyph";
@@ -12,7 +12,7 @@ import { SideFields } from "@/components/fit/SideFields";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { listed, t } from "@/constants/strings";
 import { showSides, withSecondAs } from "@/rules/fit/sizeForm";
-import { unbroken } from "@/rules/numbers";
+import { unbroken } from "@/rules/units/numbers";
 import { useWholeList } from "@/stores/useItemStore";
 
 function PairSwitch({ size: { sides, editSides } }) {

@@ -7,7 +7,7 @@ import { NoLengths } from "@/components/fit/NoLengths";
 import { ProductHeading } from "@/components/fit/ProductHeading";
 import { t } from "@/constants/strings";
 import { hasSides, labelOfThing } from "@/rules/fit/things";
-import { isLength } from "@/rules/lengths";
+import { isLength } from "@/rules/units/lengths";
 
 /** A saved thing against every space and doorway. */
 export function ThingCheck({ item }) {

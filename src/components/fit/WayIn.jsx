@@ -8,7 +8,7 @@ import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { judge, lookOf } from "@/rules/fit/verdict";
 import { isUsualWay, wayOf } from "@/rules/fit/wayIn";
-import { byName } from "@/rules/order";
+import { byName } from "@/rules/list/order";
 
 /** The doorways on a space's way, to take off it or add to it. With a `size`, each has its verdict. */
 export function WayIn({ space, size }) {

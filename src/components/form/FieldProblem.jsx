@@ -1,6 +1,6 @@
 import { HelperText } from "react-native-paper";
 import { NO_FONT_LIMIT } from "@/constants/sizes";
-import { describeProblem } from "@/rules/errors";
+import { describeProblem } from "@/rules/common/errors";
 
 export function FieldProblem({ problem }) {
   if (!problem) return null;

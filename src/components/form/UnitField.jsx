@@ -3,7 +3,7 @@ import { PickerField } from "@/components/form/PickerField";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { TEXT_UNIT, UNITS } from "@/constants/units";
-import { unitSymbol } from "@/rules/conversion";
+import { unitSymbol } from "@/rules/units/conversion";
 import { offerChoices } from "@/stores/useFeedbackStore";
 
 export function UnitField({ number, unit, isHeaded = true, onChange }) {

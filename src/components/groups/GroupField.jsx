@@ -7,8 +7,8 @@ import { LIMITS } from "@/constants/limits";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useEditor, useEditorState } from "@/hooks/editor/useEditor";
-import { suggestGroups } from "@/rules/groups";
-import { fitsLength } from "@/rules/text";
+import { fitsLength } from "@/rules/common/text";
+import { suggestGroups } from "@/rules/groups/names";
 import { useGroups } from "@/stores/useItemStore";
 
 const MOST_SUGGESTIONS = 12;

@@ -7,9 +7,9 @@ import { Sheet } from "@/components/overlay/Sheet";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
-import { measurementText } from "@/rules/conversion";
-import { showDay } from "@/rules/dates";
+import { showDay } from "@/rules/common/dates";
 import { showAge } from "@/rules/history/age";
+import { measurementText } from "@/rules/units/conversion";
 
 const shown = (value) => measurementText(value, "asEntered", DECIMAL_MARK);
 

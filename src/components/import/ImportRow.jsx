@@ -8,7 +8,7 @@ import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { describeUpdate } from "@/rules/import/summary";
-import { unbroken } from "@/rules/numbers";
+import { unbroken } from "@/rules/units/numbers";
 
 function Switch({ name, choices }) {
   return (

@@ -1,5 +1,6 @@
 import { useState } from "react";
 import { StyleSheet, View } from "react-native";
+import { createFormController } from "@/actions/form/controller";
 import { AppText } from "@/components/common/AppText";
 import { Chip } from "@/components/common/Chip";
 import { Glyph } from "@/components/common/Glyph";
@@ -10,7 +11,6 @@ import { TextField } from "@/components/form/TextField";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { FormContext } from "@/hooks/form/useFormController";
-import { createFormController } from "@/stores/formController";
 
 /** The file's name, and the question about its sheet or its letters, if it has one. */
 function PickedFile({ file, chosen, onChoose, onDrop }) {

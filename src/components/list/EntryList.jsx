@@ -2,7 +2,7 @@ import { useNavigation } from "@react-navigation/native";
 import { FlashList } from "@shopify/flash-list";
 import { useCallback } from "react";
 import { StyleSheet } from "react-native";
-import { openDetail } from "@/actions/items";
+import { openDetail } from "@/actions/item/opening";
 import { CategoryHeader } from "@/components/list/CategoryHeader";
 import { ItemRow } from "@/components/list/ItemRow";
 import { MoreMatchesRow } from "@/components/list/MoreMatchesRow";

@@ -9,7 +9,7 @@ import { RADIUS, SIZE, SPACE } from "@/constants/sizes";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { rowBadge, SHOWN_ROWS } from "@/rules/list/rowBadge";
-import { unbroken } from "@/rules/numbers";
+import { unbroken } from "@/rules/units/numbers";
 import { useCategoryById } from "@/stores/useItemStore";
 
 // Apart from its frame, which a search changes for the rows that become the first or the last.

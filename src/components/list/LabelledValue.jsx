@@ -1,8 +1,8 @@
 import { StyleSheet } from "react-native";
 import { AppText } from "@/components/common/AppText";
 import { DECIMAL_MARK } from "@/device/locale";
-import { measurementText } from "@/rules/conversion";
-import { unbroken } from "@/rules/numbers";
+import { measurementText } from "@/rules/units/conversion";
+import { unbroken } from "@/rules/units/numbers";
 
 /** A measurement within a row. It wraps rather than cuts: half a number would be a wrong number. */
 export function LabelledValue({ measurement }) {

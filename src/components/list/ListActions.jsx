@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import { addFromList } from "@/actions/items";
+import { addFromList } from "@/actions/item/opening";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { TextButton } from "@/components/common/TextButton";
 import { FIT_ICON } from "@/constants/fit";

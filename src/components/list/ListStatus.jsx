@@ -3,7 +3,7 @@ import { AppText } from "@/components/common/AppText";
 import { TextButton } from "@/components/common/TextButton";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
-import { idsOf } from "@/rules/item";
+import { idsOf } from "@/rules/item/shape";
 import { setSelected } from "@/stores/useSelectionStore";
 
 function SelectionStatus({ ids, list: { rows, isWhole } }) {

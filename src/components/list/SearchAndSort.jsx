@@ -1,6 +1,6 @@
 import { useState } from "react";
 import { StyleSheet, TextInput, View } from "react-native";
-import { chooseSort } from "@/actions/items";
+import { chooseSort } from "@/actions/item/opening";
 import { catchUpTexts } from "@/actions/search";
 import { Glyph } from "@/components/common/Glyph";
 import { GlyphButton } from "@/components/common/GlyphButton";

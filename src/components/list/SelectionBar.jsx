@@ -1,8 +1,8 @@
 import { useFocusEffect } from "@react-navigation/native";
 import { useEffect } from "react";
 import { BackHandler, Platform } from "react-native";
-import { confirmAndDelete } from "@/actions/deleting";
 import { moveEntries } from "@/actions/groups";
+import { confirmAndDelete } from "@/actions/item/deleting";
 import { offerToSend } from "@/actions/send";
 import { ActionBar } from "@/components/common/ActionBar";
 import { t } from "@/constants/strings";

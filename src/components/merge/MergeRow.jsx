@@ -7,7 +7,7 @@ import { SPACE } from "@/constants/sizes";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { describeChange, describeLeftOut } from "@/rules/merge/wording";
-import { unbroken } from "@/rules/numbers";
+import { unbroken } from "@/rules/units/numbers";
 
 /** One item of a merge's preview, and what would become of it. */
 export const MergeRow = memo(function MergeRow({ change, categories, isChecked, onFlip }) {

@@ -1,8 +1,8 @@
 import { useState } from "react";
+import { createFormController } from "@/actions/form/controller";
 import { TextField } from "@/components/form/TextField";
 import { QuestionDialog } from "@/components/overlay/QuestionDialog";
 import { FormContext } from "@/hooks/form/useFormController";
-import { createFormController } from "@/stores/formController";
 
 /** Asks for a text. `check(text)` gives it as `{ value }`, or its `{ problem }`. */
 export function TextDialog({

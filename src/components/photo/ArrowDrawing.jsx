@@ -3,9 +3,9 @@ import { Platform, StyleSheet, View } from "react-native";
 import Svg, { G, Line, Polygon, Rect, Text } from "react-native-svg";
 import { PICTURE_COLORS } from "@/constants/colors";
 import { RADIUS } from "@/constants/sizes";
-import { captionLines } from "@/rules/arrows/captionSize";
-import { centreOf } from "@/rules/arrows/geometry";
-import { arrowOutline } from "@/rules/arrows/outline";
+import { captionLines } from "@/rules/photo/captionSize";
+import { centreOf } from "@/rules/photo/geometry";
+import { arrowOutline } from "@/rules/photo/outline";
 
 const { ink, activeInk, edge, words } = PICTURE_COLORS;
 // A browser's drawings have serifs unless told otherwise.

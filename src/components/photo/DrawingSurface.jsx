@@ -1,8 +1,13 @@
 import { useImperativeHandle, useRef } from "react";
 import { StyleSheet, View } from "react-native";
-import { Gesture, GestureDetector } from "react-native-gesture-handler";
+import {
+  GestureDetector,
+  useCompetingGestures,
+  usePanGesture,
+  useTapGesture,
+} from "react-native-gesture-handler";
 import { useStore } from "zustand";
-import { finishArrow, moveArrow } from "@/actions/editor/arrows";
+import { finishArrow, moveArrow } from "@/actions/photo/arrows";
 import { ArrowDrawing } from "@/components/photo/ArrowDrawing";
 import { EndHandle } from "@/components/photo/EndHandle";
 import { Loupe } from "@/components/photo/Loupe";
@@ -10,8 +15,8 @@ import { ZoomedPicture } from "@/components/photo/ZoomedPicture";
 import { PICTURE_COLORS } from "@/constants/colors";
 import { FONT } from "@/constants/sizes";
 import { useMarkLayout } from "@/hooks/photo/useMarkLayout";
-import { distance, toScreen, zoomedPlace } from "@/rules/arrows/geometry";
-import { markAt } from "@/rules/arrows/layout";
+import { distance, toScreen, zoomedPlace } from "@/rules/photo/geometry";
+import { markAt } from "@/rules/photo/layout";
 import { shielded } from "@/stores/useShieldStore";
 
 // Far enough that the second finger of a pinch arrives first.
@@ -68,30 +73,32 @@ export function DrawingSurface({ drawing, marks, alt }) {
   const isAdding = useStore(drawing, (state) => state.isAdding) && hasPicture;
   const laidOut = useRef([]);
 
-  function finish(event, isComplete) {
-    const arrow = isComplete && pen.finish(placeOf(event));
+  function finish(event) {
+    const arrow = !event.canceled && pen.finish(placeOf(event));
     if (!arrow) return pen.callOff();
     // The question appears under the finger.
     const nativeEvent = { pageX: event.absoluteX, pageY: event.absoluteY };
     return shielded(() => finishArrow(drawing, arrow))({ nativeEvent });
   }
-  const strokes = Gesture.Race(
-    Gesture.Pan()
-      .withTestId("draw")
-      .enabled(isAdding)
-      .runOnJS(true)
-      .maxPointers(1)
-      .minDistance(DRAG_FROM)
-      .onBegin((event) => pen.press(placeOf(event)))
-      .onUpdate((event) => pen.drawTo(placeOf(event)))
-      .onEnd(finish)
-      .onFinalize(pen.callOff),
-    Gesture.Tap()
-      .withTestId("tap-end")
-      .enabled(isAdding)
-      .runOnJS(true)
-      .maxDuration(LONGEST_TAP)
-      .onEnd(finish),
+  const strokes = useCompetingGestures(
+    usePanGesture({
+      testID: "draw",
+      enabled: isAdding,
+      runOnJS: true,
+      maxPointers: 1,
+      minDistance: DRAG_FROM,
+      onBegin: (event) => pen.press(placeOf(event)),
+      onUpdate: (event) => pen.drawTo(placeOf(event)),
+      onDeactivate: finish,
+      onFinalize: () => pen.callOff(),
+    }),
+    useTapGesture({
+      testID: "tap-end",
+      enabled: isAdding,
+      runOnJS: true,
+      maxDuration: LONGEST_TAP,
+      onDeactivate: finish,
+    }),
   );
 
   function select(event) {

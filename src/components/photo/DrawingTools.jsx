@@ -1,6 +1,6 @@
 import { StyleSheet } from "react-native";
 import { useStore } from "zustand";
-import { removeArrow, setAdding, undoStep } from "@/actions/editor/arrows";
+import { removeArrow, setAdding, undoStep } from "@/actions/photo/arrows";
 import { AppText } from "@/components/common/AppText";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { TextButton } from "@/components/common/TextButton";

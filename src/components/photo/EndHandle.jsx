@@ -1,5 +1,5 @@
 import { StyleSheet, View } from "react-native";
-import { Gesture, GestureDetector } from "react-native-gesture-handler";
+import { GestureDetector, usePanGesture } from "react-native-gesture-handler";
 import { PICTURE_COLORS } from "@/constants/colors";
 import { SIZE } from "@/constants/sizes";
 
@@ -8,13 +8,14 @@ const fingerOf = ({ absoluteX, absoluteY }) => [absoluteX, absoluteY];
 
 /** A grip on one `end` of a mark. It waits at `place` while the pen carries that end. */
 export function EndHandle({ pen, mark, end, place: [x, y], isHidden, onRelease }) {
-  const drag = Gesture.Pan()
-    .withTestId(`arrow-${mark.index}-${end}`)
-    .runOnJS(true)
-    .minDistance(0)
-    .onBegin((event) => pen.grab(mark, end, fingerOf(event)))
-    .onUpdate((event) => pen.dragTo(fingerOf(event)))
-    .onFinalize(() => onRelease(mark.index, pen.release()));
+  const drag = usePanGesture({
+    testID: `arrow-${mark.index}-${end}`,
+    runOnJS: true,
+    minDistance: 0,
+    onBegin: (event) => pen.grab(mark, end, fingerOf(event)),
+    onUpdate: (event) => pen.dragTo(fingerOf(event)),
+    onFinalize: () => onRelease(mark.index, pen.release()),
+  });
   return (
     <GestureDetector gesture={drag}>
       <View

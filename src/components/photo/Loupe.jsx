@@ -3,7 +3,7 @@ import { useStore } from "zustand";
 import { ItemPhoto } from "@/components/photo/ItemPhoto";
 import { PICTURE_COLORS } from "@/constants/colors";
 import { SPACE } from "@/constants/sizes";
-import { toScreen } from "@/rules/arrows/geometry";
+import { toScreen } from "@/rules/photo/geometry";
 
 const SIDE = 104;
 const RIM = 2;

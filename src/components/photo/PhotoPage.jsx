@@ -6,8 +6,8 @@ import { ViewArrows } from "@/components/photo/ViewArrows";
 import { FONT } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useItemMarks } from "@/hooks/photo/useItemMarks";
-import { describePhoto } from "@/rules/arrows/marks";
-import { createPictureView } from "@/stores/pictureViewStore";
+import { describePhoto } from "@/rules/photo/marks";
+import { createPictureView } from "@/stores/photo/pictureViewStore";
 
 /** One of Detail's photos with its arrows. The button lies over it, so that both are read out. */
 export function PhotoPage({ item, index, size, onOpen, onNumbered }) {

@@ -8,8 +8,8 @@ import { ZoomedPicture } from "@/components/photo/ZoomedPicture";
 import { FONT } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { useItemMarks } from "@/hooks/photo/useItemMarks";
-import { describePhoto } from "@/rules/arrows/marks";
-import { createPictureView } from "@/stores/pictureViewStore";
+import { describePhoto } from "@/rules/photo/marks";
+import { createPictureView } from "@/stores/photo/pictureViewStore";
 
 export function PhotoViewer({ item, photo, activeId, onSwipe, onAddArrow }) {
   const [view] = useState(createPictureView);

@@ -6,7 +6,7 @@ import { ItemPhoto } from "@/components/photo/ItemPhoto";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { usePalette } from "@/hooks/theme/usePalette";
-import { pictureRect } from "@/rules/arrows/geometry";
+import { pictureRect } from "@/rules/photo/geometry";
 
 function Missing() {
   return (

@@ -1,6 +1,6 @@
 import { useState } from "react";
 import { useStore } from "zustand";
-import { sharePicture } from "@/actions/sharePicture";
+import { sharePicture } from "@/actions/photo/sharing";
 import { GlyphButton } from "@/components/common/GlyphButton";
 import { TextButton } from "@/components/common/TextButton";
 import { ArrowDrawing } from "@/components/photo/ArrowDrawing";

@@ -3,7 +3,7 @@ import { startSale } from "@/actions/premium";
 import { MenuRow } from "@/components/common/MenuRow";
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
-import { describeLapse, describePeriod } from "@/rules/plan";
+import { describeLapse, describePeriod } from "@/rules/premium/plan";
 import { useItemCount } from "@/stores/useItemStore";
 import { usePlanStore } from "@/stores/usePlanStore";
 

@@ -1,4 +1,9 @@
-import { chooseLanguage, chooseTheme, languageName, themeName } from "@/actions/appearance";
+import {
+  chooseLanguage,
+  chooseTheme,
+  languageName,
+  themeName,
+} from "@/actions/settings/appearance";
 import { MenuRow } from "@/components/common/MenuRow";
 import { t } from "@/constants/strings";
 import { useAppearanceStore } from "@/stores/useAppearanceStore";

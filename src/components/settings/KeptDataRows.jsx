@@ -5,7 +5,7 @@ import { MenuRow } from "@/components/common/MenuRow";
 import { t } from "@/constants/strings";
 import { useKeptData } from "@/hooks/backup/useKeptData";
 import { describeSets } from "@/rules/backup/keeping";
-import { showDay } from "@/rules/dates";
+import { showDay } from "@/rules/common/dates";
 import { useIsPremium } from "@/stores/usePlanStore";
 
 /** The ways to data that a restore replaced, where Backup is locked, and to data set aside. */

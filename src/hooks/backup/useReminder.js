@@ -1,6 +1,6 @@
-import { setSettings } from "@/actions/settings";
-import { nowAsText } from "@/rules/dates";
-import { reminderIsDue } from "@/rules/reminder";
+import { setSettings } from "@/actions/settings/choosing";
+import { reminderIsDue } from "@/rules/backup/reminder";
+import { nowAsText } from "@/rules/common/dates";
 import { useItemCount } from "@/stores/useItemStore";
 import { useLaunchStore } from "@/stores/useLaunchStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";

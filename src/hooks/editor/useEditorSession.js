@@ -2,8 +2,8 @@ import { useEffect, useState } from "react";
 import { useDebouncedCallback } from "use-debounce";
 import { useStore } from "zustand";
 import { editorFor } from "@/actions/editor/opening";
-import { addPhoto } from "@/actions/editor/photos";
 import { discardEdit, mayLeaveEditor, storeDraft } from "@/actions/editor/session";
+import { addPhoto } from "@/actions/photo/adding";
 import { t } from "@/constants/strings";
 import { watchForeground } from "@/device/foreground";
 import { useLeaveGuard } from "@/hooks/form/useLeaveGuard";
@@ -37,7 +37,7 @@ function useAutosave(editor) {
 export function useEditorSession(params) {
   const [editor] = useState(() => editorFor(params));
   useAutosave(editor);
-  const isGuarded = useStore(editor, (state) => state.isReordering || editor.isUnfinished(state));
+  const isGuarded = useStore(editor, (state) => Boolean(state.cover) || editor.isUnfinished(state));
   useLeaveGuard(isGuarded, () => mayLeaveEditor(editor));
   useEffect(() => {
     if (editor.isCopy) storeDraft(editor);

@@ -1,12 +1,12 @@
 import { useRef, useState } from "react";
 import { removeMarks, saveMarks } from "@/actions/fit/marks";
-import { askToDiscard } from "@/actions/forms";
+import { askToDiscard } from "@/actions/form/common";
+import { createFormController } from "@/actions/form/controller";
 import { DECIMAL_MARK } from "@/device/locale";
 import { useLeaveGuard } from "@/hooks/form/useLeaveGuard";
+import { sameData } from "@/rules/common/sameData";
 import { keepFreeTexts, readKeepFree } from "@/rules/fit/keepFree";
 import { asChecked, markedAs, withAxes } from "@/rules/fit/marks";
-import { sameData } from "@/rules/sameData";
-import { createFormController } from "@/stores/formController";
 import { useUserUnit } from "@/stores/useSettingsStore";
 
 /** An item as `marked` before that is confirmed. Choosing another kind starts its rows afresh. */

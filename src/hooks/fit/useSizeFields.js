@@ -1,5 +1,5 @@
 import { useRef, useState } from "react";
-import { withKeyTyped } from "@/rules/keyPress";
+import { withKeyTyped } from "@/rules/form/keyPress";
 
 /** The props of the size's fields by key ("text" or an axis), and what the key bar does to them. */
 export function useSizeFields({ text, sides, type, editSides }) {

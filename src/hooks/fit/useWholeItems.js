@@ -1,6 +1,6 @@
 import { useMemo } from "react";
 import { useRead } from "@/hooks/data/useRead";
-import { readWholeItems } from "@/services/finding";
+import { readWholeItems } from "@/services/item/finding";
 import { useWholeList, wholeItems } from "@/stores/useItemStore";
 
 /** The whole `items` of the entries for which `isWanted`, in the list's order. Null while some are being read. */

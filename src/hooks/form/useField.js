@@ -1,10 +1,9 @@
 import { useEffect, useRef } from "react";
 import { Platform, useWindowDimensions } from "react-native";
 import { FONT, NO_FONT_LIMIT, SIZE } from "@/constants/sizes";
-import { KEEPS_KEYBOARD, onFieldPress } from "@/device/pointer";
-import { selectingOnFocus } from "@/device/selection";
+import { KEEPS_KEYBOARD, onFieldPress, selectingOnFocus } from "@/device/pointer";
 import { useFormController } from "@/hooks/form/useFormController";
-import { describeProblem } from "@/rules/errors";
+import { describeProblem } from "@/rules/common/errors";
 
 // The keyboard stays up from field to field.
 const leadsOn = (inputMode) => ({

@@ -2,7 +2,7 @@ import { useCallback, useMemo, useState } from "react";
 import { LIMITS } from "@/constants/limits";
 import { DECIMAL_MARK } from "@/device/locale";
 import { useRead } from "@/hooks/data/useRead";
-import { describeFailure } from "@/rules/errors";
+import { describeFailure } from "@/rules/common/errors";
 import { categoryFinder, matchesOf, unknownCategories } from "@/rules/import/collection";
 import { choicesFor, keysOf } from "@/rules/import/itemChoices";
 import { withPairAs } from "@/rules/import/pairs";

@@ -1,7 +1,7 @@
 import { useState } from "react";
 import { useDebouncedCallback } from "use-debounce";
 import { askToCorrect } from "@/actions/import/preview";
-import { describeFailure } from "@/rules/errors";
+import { describeFailure } from "@/rules/common/errors";
 import { kindOfFile, textOfFile, wordInEachEncoding } from "@/rules/import/fileText";
 import { isCorrectionOf } from "@/rules/import/itemChoices";
 import { openImport, withLine } from "@/rules/import/readImport";

@@ -1,7 +1,7 @@
 import { useDeferredValue, useMemo, useState } from "react";
 import { useMoreMatches } from "@/hooks/search/useMoreMatches";
-import { inGroup } from "@/rules/groups";
-import { withCategoryHeaders } from "@/rules/order";
+import { inGroup } from "@/rules/groups/names";
+import { withCategoryHeaders } from "@/rules/list/order";
 import { findEntries } from "@/rules/search/results";
 import { useItemStore, useWholeList } from "@/stores/useItemStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";

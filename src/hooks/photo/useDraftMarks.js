@@ -1,9 +1,9 @@
 import { useMemo } from "react";
 import { useStore } from "zustand";
-import { arrowsOn } from "@/actions/editor/arrows";
+import { arrowsOn } from "@/actions/photo/arrows";
 import { DECIMAL_MARK } from "@/device/locale";
-import { draftMeasurements } from "@/rules/arrows/draftMeasurements";
-import { marksOf } from "@/rules/arrows/marks";
+import { draftMeasurements } from "@/rules/photo/draftMeasurements";
+import { marksOf } from "@/rules/photo/marks";
 import { useView } from "@/stores/useViewStore";
 
 /** The marks of the photo that is being drawn on. */

@@ -1,6 +1,6 @@
 import { useMemo } from "react";
 import { DECIMAL_MARK } from "@/device/locale";
-import { marksOf } from "@/rules/arrows/marks";
+import { marksOf } from "@/rules/photo/marks";
 import { useView } from "@/stores/useViewStore";
 
 /** A stored photo's marks. Those of the measurement `activeId` stand out. */

@@ -1,7 +1,7 @@
 import { useMemo } from "react";
 import { useWindowDimensions } from "react-native";
 import { useStore } from "zustand";
-import { layOutMarks } from "@/rules/arrows/layout";
+import { layOutMarks } from "@/rules/photo/layout";
 
 // Beyond this, captions would hide the picture. The measurements are also listed as text.
 const LARGEST_FONT_SCALE = 1.5;

@@ -1,6 +1,6 @@
 import { useEffect, useState } from "react";
 import { FOLDERS } from "@/constants/files";
-import { loadFileUri, peekFileUri } from "@/device/files";
+import { loadFileUri, peekFileUri } from "@/device/files/store";
 
 /** Where a photo can be shown from: `{ uri }`, `{ isMissing }`, or neither while that is not known. */
 export function usePhotoUri(name) {

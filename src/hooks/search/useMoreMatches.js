@@ -1,6 +1,7 @@
-import { useEffect, useMemo } from "react";
+import { useDeferredValue, useEffect, useMemo } from "react";
 import { catchUpTexts } from "@/actions/search";
 import { DECIMAL_MARK } from "@/device/locale";
+import { TOP_ENTRIES } from "@/rules/list/entries";
 import { matchedLine } from "@/rules/search/matchedLine";
 import { findMoreMatches } from "@/rules/search/moreMatches";
 import { useItemStore } from "@/stores/useItemStore";
@@ -10,6 +11,8 @@ import { useTextStore } from "@/stores/useTextStore";
 export function useMoreMatches(entries, query, results) {
   const categories = useItemStore((state) => state.categories);
   const isSearching = query !== "";
+  // Under a screenful of results they are out of sight, so the key does not wait for them.
+  const isBehind = useDeferredValue(query) !== query && results.length >= TOP_ENTRIES;
   const { read, hasFailed } = useTextStore();
 
   useEffect(() => {
@@ -17,9 +20,9 @@ export function useMoreMatches(entries, query, results) {
   }, [isSearching, entries]);
 
   const texts = useMemo(() => {
-    const known = isSearching && entries?.every((entry) => read.texts.has(entry));
+    const known = isSearching && !isBehind && entries?.every((entry) => read.texts.has(entry));
     return known && entries.map((entry) => read.texts.get(entry));
-  }, [read, entries, isSearching]);
+  }, [read, entries, isSearching, isBehind]);
   return useMemo(() => {
     if (!texts) return { entries: [], isPending: isSearching && !hasFailed, hasFailed };
     const found = findMoreMatches({ entries, texts, categories }, query, results);

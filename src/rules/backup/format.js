@@ -1,7 +1,7 @@
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
-import { isoDay, showDay } from "@/rules/dates";
-import { AppFailure } from "@/rules/errors";
+import { isoDay, showDay } from "@/rules/common/dates";
+import { AppFailure } from "@/rules/common/errors";
 
 export const BACKUP_FORMAT = "measure-backup";
 export const BACKUP_VERSIONS = [1, 2, 3];

@@ -1,6 +1,6 @@
 import { LIMITS } from "@/constants/limits";
 import { listed, t } from "@/constants/strings";
-import { showMoment } from "@/rules/dates";
+import { showMoment } from "@/rules/common/dates";
 
 /**
  * The data that a restore, or the bringing back of another set, replaced.

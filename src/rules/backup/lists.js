@@ -4,8 +4,8 @@ import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
 import { invalidBackup, ROW_LISTS } from "@/rules/backup/format";
 import { createUuidMap } from "@/rules/backup/uuidMap";
-import { describeProblem } from "@/rules/errors";
-import { applySchema, RECORDS } from "@/rules/schemas";
+import { describeProblem } from "@/rules/common/errors";
+import { applySchema, RECORDS } from "@/rules/item/schemas";
 
 const BUILT_IN_IDS = BUILT_IN_CATEGORIES.map(({ id }) => id);
 

@@ -8,8 +8,8 @@ import { wholeJpeg } from "@/rules/backup/jpeg";
 import { admitRecord, badRecord, LIST_KEYS, startList, verifyLists } from "@/rules/backup/lists";
 import { renumbered } from "@/rules/backup/records";
 import { createSplitter } from "@/rules/backup/splitter";
-import { firstRepeatedName } from "@/rules/categories";
-import { applySchema, FIELDS, RECORDS } from "@/rules/schemas";
+import { firstRepeatedName } from "@/rules/categories/known";
+import { applySchema, FIELDS, RECORDS } from "@/rules/item/schemas";
 
 const HEADER_KEYS = ["format", "version", "createdAt", "settings"];
 

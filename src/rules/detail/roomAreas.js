@@ -1,8 +1,8 @@
 import { t } from "@/constants/strings";
 import { IMPERIAL_UNITS } from "@/constants/units";
 import { roomLimits } from "@/rules/fit/opening";
-import { lengthIn } from "@/rules/lengths";
-import { showNumber } from "@/rules/numbers";
+import { lengthIn } from "@/rules/units/lengths";
+import { showNumber } from "@/rules/units/numbers";
 
 const UNITS_OF = { metric: { length: "m", area: "m²" }, imperial: { length: "ft", area: "sq ft" } };
 

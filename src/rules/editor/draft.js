@@ -3,11 +3,11 @@ import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
-import { showValue } from "@/rules/conversion";
-import { isLength } from "@/rules/lengths";
+import { fitsLength } from "@/rules/common/text";
+import { FIELDS, MARK_FIELDS, PHOTO_LIST } from "@/rules/item/schemas";
 import { RADIUS_UNIT, showRadius } from "@/rules/nearby/radius";
-import { FIELDS, MARK_FIELDS, PHOTO_LIST } from "@/rules/schemas";
-import { fitsLength } from "@/rules/text";
+import { showValue } from "@/rules/units/conversion";
+import { isLength } from "@/rules/units/lengths";
 
 /**
  * @typedef {object} DraftRow
@@ -32,7 +32,7 @@ import { fitsLength } from "@/rules/text";
  * @property {string | null} fitAs As the item's, like the next two.
  * @property {object | null} keepFree
  * @property {object | null} wayIn
- * @property {import("@/rules/item").Photo[]} photos
+ * @property {import("@/rules/item/shape").Photo[]} photos
  * @property {DraftRow[]} rows
  * @property {{ latitude: number, longitude: number, label: string, radius: string, unit: "m" | "ft" } | null} place
  */

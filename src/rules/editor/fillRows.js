@@ -2,14 +2,14 @@
 import { LIMITS } from "@/constants/limits";
 import { AXES } from "@/constants/marks";
 import { t } from "@/constants/strings";
-import { showValue } from "@/rules/conversion";
+import { caseKey } from "@/rules/common/text";
 import { blankRow, withRowChanged } from "@/rules/editor/rows";
 import { certainAxis } from "@/rules/fit/marks";
 import { sideRows } from "@/rules/labels/asRows";
 import { readShopLabel, upright } from "@/rules/labels/readLabel";
-import { isLength } from "@/rules/lengths";
 import { readTypedValue } from "@/rules/reading/typedValue";
-import { caseKey } from "@/rules/text";
+import { showValue } from "@/rules/units/conversion";
+import { isLength } from "@/rules/units/lengths";
 
 /**
  * @typedef {object} Fill

@@ -1,9 +1,9 @@
 import { TEXT_UNIT } from "@/constants/units";
-import { rowFieldKey, startFormCheck } from "@/rules/editor/formCheck";
 import { decidedAxis, isUnusedRow } from "@/rules/editor/rows";
+import { rowFieldKey, startFormCheck } from "@/rules/form/formCheck";
+import { applySchema, FIELDS } from "@/rules/item/schemas";
 import { readRadius } from "@/rules/nearby/radius";
 import { readTypedValue } from "@/rules/reading/typedValue";
-import { applySchema, FIELDS } from "@/rules/schemas";
 
 /** A row's `{ value, unit }`, or its `{ problem }`. */
 export const readRowValue = ({ text, unit }, decimalMark) =>

@@ -1,6 +1,6 @@
 import { LIMITS } from "@/constants/limits";
 import { LENGTH_UNITS } from "@/constants/units";
-import { caseKey } from "@/rules/text";
+import { caseKey } from "@/rules/common/text";
 
 const isBlank = (text) => text.trim() === "";
 

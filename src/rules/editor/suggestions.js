@@ -1,5 +1,5 @@
-import { isLength } from "@/rules/lengths";
 import { foldText } from "@/rules/search/results";
+import { isLength } from "@/rules/units/lengths";
 
 const MOST_SUGGESTIONS = 3;
 

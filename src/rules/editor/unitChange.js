@@ -1,6 +1,6 @@
 import { LIMITS } from "@/constants/limits";
 import { LENGTH_UNITS } from "@/constants/units";
-import { roundedIn } from "@/rules/lengths";
+import { roundedIn } from "@/rules/units/lengths";
 
 /** A length's number in another unit, rounded half up. Null if there is none that a row could hold. */
 export function convertedNumber({ value, unit }, toUnit) {

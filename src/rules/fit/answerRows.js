@@ -2,8 +2,8 @@
 import { VERDICTS } from "@/constants/fit";
 import { answerOf } from "@/rules/fit/flat";
 import { lookOf, sizeOf } from "@/rules/fit/verdict";
-import { groupKey } from "@/rules/groups";
-import { exactLength } from "@/rules/lengths";
+import { groupKey } from "@/rules/groups/names";
+import { exactLength } from "@/rules/units/lengths";
 
 /** @typedef {{ fold: "far" | "through", answers: object[], isOpen: boolean }} Fold */
 

@@ -1,5 +1,5 @@
 import { isTight } from "@/rules/fit/verdict";
-import { lengthIn } from "@/rules/lengths";
+import { lengthIn } from "@/rules/units/lengths";
 
 /**
  * @typedef {{ across: number, up: number }} Box In points.

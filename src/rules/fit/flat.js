@@ -4,7 +4,7 @@ import { isOpening } from "@/rules/fit/kinds";
 import { openingOf, roomLimits } from "@/rules/fit/opening";
 import { judge } from "@/rules/fit/verdict";
 import { indexDoors, isUsualWay, someOnWay, wayOf } from "@/rules/fit/wayIn";
-import { groupKey, groupsOf } from "@/rules/groups";
+import { groupKey, groupsOf } from "@/rules/groups/names";
 
 const isRoom = ({ categoryId, fitAs }) => categoryId === ROOM_CATEGORY_ID && fitAs !== "doorway";
 

@@ -1,9 +1,9 @@
 // The room that a space keeps free, as it is typed and shown.
 import { AXES } from "@/constants/marks";
 import { listed, t } from "@/constants/strings";
-import { measurementText, showValue } from "@/rules/conversion";
-import { nullIfEmpty } from "@/rules/item";
+import { nullIfEmpty } from "@/rules/item/shape";
 import { readTypedValue } from "@/rules/reading/typedValue";
+import { measurementText, showValue } from "@/rules/units/conversion";
 
 /** By axis, the text for a field in `unit`. */
 export const keepFreeTexts = (keepFree, unit, mark) =>

@@ -2,11 +2,11 @@
 import { ROOM_CATEGORY_ID } from "@/constants/categories";
 import { AXES, UNSURE } from "@/constants/marks";
 import { t } from "@/constants/strings";
+import { sameData } from "@/rules/common/sameData";
 import { kindOf } from "@/rules/fit/kinds";
-import { isLength } from "@/rules/lengths";
 import { templateSideNamed } from "@/rules/reading/phrases";
 import { tokensOf } from "@/rules/reading/tokens";
-import { sameData } from "@/rules/sameData";
+import { isLength } from "@/rules/units/lengths";
 
 export const axesOf = (fitAs) => (fitAs === "doorway" ? ["width", "height"] : AXES);
 

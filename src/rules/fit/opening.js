@@ -1,9 +1,9 @@
 import { AXES } from "@/constants/marks";
 import { axesOf, markedAs, uncountedRows, unsureRows } from "@/rules/fit/marks";
-import { groupKey } from "@/rules/groups";
-import { exactLength, isLength } from "@/rules/lengths";
+import { groupKey } from "@/rules/groups/names";
 import { sideMentioned } from "@/rules/reading/phrases";
 import { tokensOf } from "@/rules/reading/tokens";
+import { exactLength, isLength } from "@/rules/units/lengths";
 
 /**
  * @typedef {object} Limit

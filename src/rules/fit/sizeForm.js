@@ -1,7 +1,7 @@
 import { AXES } from "@/constants/marks";
 import { t } from "@/constants/strings";
-import { showValue } from "@/rules/conversion";
 import { labelOf, readShopLabel } from "@/rules/labels/readLabel";
+import { showValue } from "@/rules/units/conversion";
 
 /**
  * The three side fields as typed, and their unit.

@@ -5,9 +5,9 @@ import { AXES } from "@/constants/marks";
 import { asChecked, unsureRows } from "@/rules/fit/marks";
 import { sideRows } from "@/rules/labels/asRows";
 import { labelOf } from "@/rules/labels/readLabel";
-import { exactLength } from "@/rules/lengths";
 import { labelKindNamed } from "@/rules/reading/phrases";
 import { isNumeric, isUnknown, textOf, tokensOf } from "@/rules/reading/tokens";
+import { exactLength } from "@/rules/units/lengths";
 
 /** A thing as a shop label, as large as its largest row on each axis. It has the `thing`, with its marks. */
 export function labelOfThing(item) {

@@ -1,6 +1,6 @@
 import { VERDICT_LOOKS } from "@/constants/fit";
 import { AXES } from "@/constants/marks";
-import { exactLength } from "@/rules/lengths";
+import { exactLength } from "@/rules/units/lengths";
 
 /**
  * Which of the product's sides lies along each axis of the opening.

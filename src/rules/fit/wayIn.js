@@ -1,5 +1,5 @@
 // The way in to a space: every doorway in its group or in none, with the user's changes.
-import { nullIfEmpty } from "@/rules/item";
+import { nullIfEmpty } from "@/rules/item/shape";
 
 /**
  * @typedef {import("./opening").Opening} Opening

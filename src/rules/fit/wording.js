@@ -1,11 +1,11 @@
 import { VERDICTS } from "@/constants/fit";
 import { listed, someNames, t } from "@/constants/strings";
-import { measurementText } from "@/rules/conversion";
 import { comparedSides, findingsOf } from "@/rules/fit/findings";
 import { describeKeepFree } from "@/rules/fit/keepFree";
 import { certainAxis } from "@/rules/fit/marks";
 import { isTight, TURNED } from "@/rules/fit/verdict";
-import { cautiousAmount, lengthIn } from "@/rules/lengths";
+import { measurementText } from "@/rules/units/conversion";
+import { cautiousAmount, lengthIn } from "@/rules/units/lengths";
 
 /**
  * @typedef {object} Wording

@@ -1,7 +1,7 @@
 import dayjs from "dayjs";
 import { t } from "@/constants/strings";
-import { measurementText, showMeasurement } from "@/rules/conversion";
 import { showAge } from "@/rules/history/age";
+import { measurementText, showMeasurement } from "@/rules/units/conversion";
 
 const OLD_AFTER_MONTHS = 6;
 

@@ -1,15 +1,15 @@
 // How what was read meets what is already on the phone.
 import { LIMITS } from "@/constants/limits";
-import { readyMadeKind } from "@/rules/categories";
+import { readyMadeKind } from "@/rules/categories/known";
+import { sameData } from "@/rules/common/sameData";
+import { caseKey } from "@/rules/common/text";
 import { certainAxis } from "@/rules/fit/marks";
-import { groupKey } from "@/rules/groups";
+import { groupKey } from "@/rules/groups/names";
 import { valueKey } from "@/rules/history/values";
 import { extendItem } from "@/rules/import/findings";
-import { isLength } from "@/rules/lengths";
+import { applySchema, FIELDS } from "@/rules/item/schemas";
 import { builtInCategoryNamed } from "@/rules/reading/phrases";
-import { sameData } from "@/rules/sameData";
-import { applySchema, FIELDS } from "@/rules/schemas";
-import { caseKey } from "@/rules/text";
+import { isLength } from "@/rules/units/lengths";
 
 const nameKey = ({ name, group }) => `${groupKey(group)}\n${caseKey(name)}`;
 

@@ -2,9 +2,9 @@
 import { LIMITS } from "@/constants/limits";
 import { t } from "@/constants/strings";
 import { TRANSFER_LIMITS } from "@/constants/transfer";
-import { describeProblem } from "@/rules/errors";
+import { describeProblem } from "@/rules/common/errors";
+import { fitsLength } from "@/rules/common/text";
 import { notImportable } from "@/rules/import/refusal";
-import { fitsLength } from "@/rules/text";
 
 /**
  * @typedef {object} FoundItem

@@ -9,8 +9,8 @@ import {
 } from "@/rules/import/findings";
 import { SENT_BY } from "@/rules/import/listLine";
 import { cellReader, tokensOfCell } from "@/rules/import/values";
+import { applySchema, FIELDS } from "@/rules/item/schemas";
 import { roleNamed } from "@/rules/reading/phrases";
-import { applySchema, FIELDS } from "@/rules/schemas";
 import { FACTS, readFactLine, readRowLine, RULE, unguardedNotes } from "@/rules/send/message";
 
 function factIn(line = "") {

@@ -1,6 +1,6 @@
 import { t } from "@/constants/strings";
 import { TRANSFER_LIMITS } from "@/constants/transfer";
-import { AppFailure } from "@/rules/errors";
+import { AppFailure } from "@/rules/common/errors";
 
 /** Why nothing of a file or text can be imported. */
 export const notImportable = (cause) =>

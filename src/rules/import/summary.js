@@ -1,8 +1,8 @@
 import { listed, t } from "@/constants/strings";
-import { measurementText } from "@/rules/conversion";
 import { valueKey } from "@/rules/history/values";
 import { missingColumn } from "@/rules/import/columns";
 import { describeNewValue } from "@/rules/merge/wording";
+import { measurementText } from "@/rules/units/conversion";
 
 /** Such as "3 items, 8 measurements". */
 export const describeItems = (items) =>

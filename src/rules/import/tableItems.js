@@ -1,5 +1,5 @@
 // Which item each line of a table belongs to.
-import { groupKey } from "@/rules/groups";
+import { groupKey } from "@/rules/groups/names";
 import { cellText } from "@/rules/import/cells";
 import { groupProblem, nameProblem, newItem } from "@/rules/import/findings";
 import { foldText } from "@/rules/search/results";

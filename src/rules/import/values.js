@@ -1,18 +1,18 @@
 // Hands a cell to the typed-value reader or the label reader, and settles what they leave open.
 import { t } from "@/constants/strings";
 import { LENGTH_UNITS, TEXT_UNIT } from "@/constants/units";
-import { measurementText } from "@/rules/conversion";
 import { isUnsure, withoutThousandsMarks } from "@/rules/import/decimalMarks";
+import { applySchema, FIELDS } from "@/rules/item/schemas";
 import { sideRows } from "@/rules/labels/asRows";
 import { likelierUnit } from "@/rules/labels/doubts";
 import { readLabelIn, upright } from "@/rules/labels/readLabel";
-import { plainDecimal } from "@/rules/numbers";
 import { keptAsText } from "@/rules/reading/keptAsText";
 import { namesPrice } from "@/rules/reading/phrases";
 import { sumAt } from "@/rules/reading/terms";
 import { isNumeric, textOf, tokensOf } from "@/rules/reading/tokens";
 import { readValueIn } from "@/rules/reading/typedValue";
-import { applySchema, FIELDS } from "@/rules/schemas";
+import { measurementText } from "@/rules/units/conversion";
+import { plainDecimal } from "@/rules/units/numbers";
 
 /**
  * What a cell holds: one measurement, the `sides` of a size with their own labels, or a `problem`.

@@ -3,10 +3,10 @@ import { Unzip, UnzipInflate, unzipSync, zipSync } from "fflate";
 import Papa from "papaparse";
 import readWorkbook from "read-excel-file/universal";
 import { TRANSFER_LIMITS } from "@/constants/transfer";
-import { failureCode } from "@/rules/errors";
+import { failureCode } from "@/rules/common/errors";
 import { asExact } from "@/rules/import/cells";
 import { notImportable, refuseIfTooLarge } from "@/rules/import/refusal";
-import { plainDecimal } from "@/rules/numbers";
+import { plainDecimal } from "@/rules/units/numbers";
 
 // A piece unpacks to at most a thousand times its size.
 const PIECE_BYTES = 4096;

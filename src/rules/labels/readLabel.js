@@ -6,10 +6,10 @@ import { readSide } from "@/rules/labels/readSide";
 import { nameSpans, standsAlone, takeOrder } from "@/rules/labels/sideNames";
 import { groupSizes, UNKNOWN } from "@/rules/labels/sizes";
 import { findSpans, printed } from "@/rules/labels/spans";
-import { exactLength, sharedUnit, totalIn } from "@/rules/lengths";
 import { combinations } from "@/rules/reading/terms";
 import { isAmong, tokensOf } from "@/rules/reading/tokens";
 import { EVERYDAY_UNITS } from "@/rules/reading/vocabulary";
+import { exactLength, sharedUnit, totalIn } from "@/rules/units/lengths";
 
 /**
  * @typedef {{ least: number, greatest: number }} Side Both are equal unless a range was printed.

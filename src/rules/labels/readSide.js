@@ -1,6 +1,6 @@
 import { LIMITS } from "@/constants/limits";
-import { sharedUnit, totalIn } from "@/rules/lengths";
 import { combinations, readTerm } from "@/rules/reading/terms";
+import { sharedUnit, totalIn } from "@/rules/units/lengths";
 
 // Copied from a web page, 31½ can lose its space.
 const FLATTENED_FRACTION = /^\d+[1357]\/[248]$/;

@@ -1,8 +1,8 @@
 import { t } from "@/constants/strings";
-import { measurementText, showValue } from "@/rules/conversion";
-import { isLength } from "@/rules/lengths";
-import { unbroken } from "@/rules/numbers";
-import { caseKey } from "@/rules/text";
+import { caseKey } from "@/rules/common/text";
+import { measurementText, showValue } from "@/rules/units/conversion";
+import { isLength } from "@/rules/units/lengths";
+import { unbroken } from "@/rules/units/numbers";
 
 export const SHOWN_ROWS = 2;
 

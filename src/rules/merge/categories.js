@@ -1,8 +1,8 @@
 // Two sides' own categories, matched by id or else by name.
 import isEqual from "fast-deep-equal";
-import { idsOf } from "@/rules/item";
+import { caseKey } from "@/rules/common/text";
+import { idsOf } from "@/rules/item/shape";
 import { byContent, dateIn, winnerOf } from "@/rules/merge/state";
-import { caseKey } from "@/rules/text";
 
 const rankOf = (category) => [
   dateIn(category, "all"),

@@ -1,7 +1,7 @@
 // One item as two phones have it. Either way round, and however often, the result is the same.
 import { withRowsMarked } from "@/rules/fit/marks";
-import { groupKey } from "@/rules/groups";
-import { idsOf, withoutLooseArrows } from "@/rules/item";
+import { groupKey } from "@/rules/groups/names";
+import { idsOf, withoutLooseArrows } from "@/rules/item/shape";
 import { mergedNotes } from "@/rules/merge/notes";
 import { mergedPhotos } from "@/rules/merge/photos";
 import { mergedRows } from "@/rules/merge/rows";

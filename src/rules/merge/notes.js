@@ -1,7 +1,7 @@
 import { LIMITS } from "@/constants/limits";
+import { fitsLength } from "@/rules/common/text";
 import { notesVersion } from "@/rules/merge/stamps";
 import { byContent, dateIn, idOfText, removedIn, winnerOf } from "@/rules/merge/state";
-import { fitsLength } from "@/rules/text";
 
 const wasReplaced = (item, other) => notesVersion(item) <= removedIn(other, idOfText(item.notes));
 

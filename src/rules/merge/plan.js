@@ -1,13 +1,13 @@
 // What merging a file with the phone's data would do. It is worked out whole, and shown, before anything is written.
 import isEqual from "fast-deep-equal";
-import { idsOf, withoutLooseWays } from "@/rules/item";
+import { idsOf, withoutLooseWays } from "@/rules/item/shape";
 import { mergedCategories } from "@/rules/merge/categories";
 import { mergedItem } from "@/rules/merge/item";
 import { idFrom } from "@/rules/merge/state";
 
 /**
  * @typedef {object} Collection
- * @property {import("@/rules/item").Item[]} items Each photo has its `digest`.
+ * @property {import("@/rules/item/shape").Item[]} items Each photo has its `digest`.
  * @property {object[]} categories The user's own.
  * @property {{ id: string, deletedAt: string }[]} deletedIds
  *

@@ -2,11 +2,11 @@
 import { LIMITS } from "@/constants/limits";
 import { UNSURE } from "@/constants/marks";
 import { idOfValue, valueKey, valueOutlasts, valuesOf, withValues } from "@/rules/history/values";
-import { idsOf } from "@/rules/item";
-import { isLength } from "@/rules/lengths";
+import { idsOf } from "@/rules/item/shape";
 import { mergedOrder } from "@/rules/merge/lists";
 import { rowOutlasts } from "@/rules/merge/removals";
 import { dateIn, joined, latest, sinceOf, winnerOf } from "@/rules/merge/state";
+import { isLength } from "@/rules/units/lengths";
 
 const earliest = (dates) => dates.reduce((a, b) => (b < a ? b : a));
 

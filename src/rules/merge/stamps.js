@@ -1,7 +1,7 @@
 // Dates each change to an item, so that a merge can tell which side made it.
 import isEqual from "fast-deep-equal";
 import { afterEntering, versionOf, withValues } from "@/rules/history/values";
-import { filesOf, idsOf } from "@/rules/item";
+import { filesOf, idsOf } from "@/rules/item/shape";
 import { removalOfPhoto, removalOfRow } from "@/rules/merge/removals";
 import { dateAfter, dateIn, idOfText, joined, sinceOf, stateOf } from "@/rules/merge/state";
 

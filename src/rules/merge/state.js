@@ -1,6 +1,6 @@
 // What a record remembers for merging. Both parts only ever grow later, so two states join in any order.
 import { v5 } from "uuid";
-import { nullIfEmpty } from "@/rules/item";
+import { nullIfEmpty } from "@/rules/item/shape";
 
 /**
  * @typedef {object} MergeState Null while there is nothing to remember.

@@ -3,9 +3,9 @@ import isEqual from "fast-deep-equal";
 import { LIMITS } from "@/constants/limits";
 import { UNSURE } from "@/constants/marks";
 import { listed, t } from "@/constants/strings";
-import { measurementText, showMeasurement } from "@/rules/conversion";
 import { valueKey } from "@/rules/history/values";
-import { idsOf } from "@/rules/item";
+import { idsOf } from "@/rules/item/shape";
+import { measurementText, showMeasurement } from "@/rules/units/conversion";
 
 const shown = (row, mark) => measurementText(row, "asEntered", mark);
 

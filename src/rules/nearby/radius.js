@@ -1,7 +1,7 @@
 // A place's radius is whole metres, and is typed and shown in metres or feet.
 import { DEFAULT_RADIUS } from "@/constants/limits";
-import { roundedIn } from "@/rules/lengths";
 import { tokensOf } from "@/rules/reading/tokens";
+import { roundedIn } from "@/rules/units/lengths";
 
 export const RADIUS_UNIT = { metric: "m", imperial: "ft" };
 

@@ -1,6 +1,6 @@
 // Turns text into tokens, once. The value field, the label reader, search and import all read these.
+import { straightenQuotes } from "@/rules/common/text";
 import { SIDE_WORDS, VOCABULARY, WHOLE_PRODUCT } from "@/rules/reading/vocabulary";
-import { straightenQuotes } from "@/rules/text";
 
 /**
  * @typedef {object} Token

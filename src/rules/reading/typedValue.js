@@ -1,8 +1,8 @@
 import { LIMITS } from "@/constants/limits";
 import { LENGTH_UNITS, SIZE_UNITS, TEXT_UNIT } from "@/constants/units";
-import { totalIn } from "@/rules/lengths";
 import { combinations, looksLikeMetres, readTerm, sumAt } from "@/rules/reading/terms";
 import { isAmong, isNumeric, textOf, tokensOf } from "@/rules/reading/tokens";
+import { totalIn } from "@/rules/units/lengths";
 
 /**
  * What a value field holds. `readings` are there to choose from, and an `offer` holds nothing up.

@@ -1,5 +1,5 @@
-import { measurementText } from "@/rules/conversion";
 import { searchable } from "@/rules/search/query";
+import { measurementText } from "@/rules/units/conversion";
 
 const SENTENCE_END = /(?<=[.!?] |。)/;
 // How many words of a note to show around the one that matched.

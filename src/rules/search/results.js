@@ -1,4 +1,4 @@
-import { straightenQuotes } from "@/rules/text";
+import { straightenQuotes } from "@/rules/common/text";
 
 const PLAIN = /^[\t\x1e -&(-_a-~]*$/;
 // Latin, Greek and Cyrillic accents, Hebrew and Arabic vowel points, and invisible characters.

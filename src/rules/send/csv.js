@@ -1,8 +1,8 @@
 import Papa from "papaparse";
 import { t } from "@/constants/strings";
 import { TEXT_UNIT } from "@/constants/units";
-import { showNumber } from "@/rules/numbers";
 import { guarded } from "@/rules/send/cellGuard";
+import { showNumber } from "@/rules/units/numbers";
 
 export const CSV_COLUMNS = [
   "number",

@@ -1,6 +1,6 @@
 import { t } from "@/constants/strings";
 import { TAPE_DENOMINATORS, TEXT_UNIT, UNITS } from "@/constants/units";
-import { measurementTextWithFeet } from "@/rules/conversion";
+import { measurementTextWithFeet } from "@/rules/units/conversion";
 
 // The form of a message, with the way to write each part and the way to read it. An item is its name, its
 // FACTS, its rows and its notes, with a blank line between those parts, and a RULE between items.

@@ -1,13 +1,13 @@
 // The page that the phone prints as the PDF. It sets the text itself, so any script works.
 import { PALETTES } from "@/constants/colors";
 import { t } from "@/constants/strings";
-import { marksOf } from "@/rules/arrows/marks";
-import { measurementText, showMeasurement } from "@/rules/conversion";
-import { isoDay, showDay } from "@/rules/dates";
-import { groupsOf, inGroup } from "@/rules/groups";
+import { isoDay, showDay } from "@/rules/common/dates";
+import { groupsOf, inGroup } from "@/rules/groups/names";
+import { marksOf } from "@/rules/photo/marks";
 import { markup, sourceOf } from "@/rules/send/markup";
 import { PAGE_MARGIN } from "@/rules/send/paper";
 import { pdfPhoto } from "@/rules/send/pdfPhoto";
+import { measurementText, showMeasurement } from "@/rules/units/conversion";
 
 const { text, muted, divider } = PALETTES.light;
 // Without a language, Japanese is set in a Chinese typeface.

@@ -1,9 +1,9 @@
 // A photo for the PDF's page, with its arrows laid out as in a shared picture.
 import { PICTURE_COLORS } from "@/constants/colors";
-import { captionLines } from "@/rules/arrows/captionSize";
-import { centreOf } from "@/rules/arrows/geometry";
-import { arrowOutline } from "@/rules/arrows/outline";
-import { planSharedPicture } from "@/rules/arrows/sharedPicture";
+import { captionLines } from "@/rules/photo/captionSize";
+import { centreOf } from "@/rules/photo/geometry";
+import { arrowOutline } from "@/rules/photo/outline";
+import { planSharedPicture } from "@/rules/photo/sharedPicture";
 import { jpegAddress, markup } from "@/rules/send/markup";
 
 const { ink, edge, ground } = PICTURE_COLORS;

@@ -1,8 +1,8 @@
 import { FOLDERS } from "@/constants/files";
-import { openReader, openWriter } from "@/device/files";
-import { shareFile } from "@/device/sharing";
+import { openReader, openWriter } from "@/device/files/store";
+import { shareFile } from "@/device/send/sharing";
 import { backupFileName } from "@/rules/backup/format";
-import { nowAsText } from "@/rules/dates";
+import { nowAsText } from "@/rules/common/dates";
 import { verifyBackup } from "@/services/backup/verify";
 import { writeBackup } from "@/services/backup/write";
 import { passCheckpoint, readAsStep, runJob } from "@/services/job";

@@ -11,8 +11,8 @@ import {
 } from "@/repositories/keptSets";
 import { selectSettings, settlePendingSettings } from "@/repositories/settings";
 import { asideSlot, pendingSettingsSlot } from "@/repositories/slots";
-import { nowAsText } from "@/rules/dates";
-import { AppFailure } from "@/rules/errors";
+import { nowAsText } from "@/rules/common/dates";
+import { AppFailure } from "@/rules/common/errors";
 import { removeUnnamedPhotos } from "@/services/photo/files";
 import { changeCollection, whileEditsWait } from "@/services/writeGate";
 

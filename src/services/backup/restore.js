@@ -1,4 +1,4 @@
-import { pickFile } from "@/device/filePicker";
+import { pickFile } from "@/device/files/filePicker";
 import { deleteOwnRows, insertOwnRows } from "@/repositories/collection";
 import { withDatabase } from "@/repositories/database";
 import { selectOwnIds } from "@/repositories/items";

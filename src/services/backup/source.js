@@ -1,13 +1,13 @@
 // What a backup must hold, read a page or a photo at a time. Edits are held off meanwhile, so
 // the writer and the check after it see the same data.
 import { FOLDERS } from "@/constants/files";
-import { listFiles, readBase64 } from "@/device/files";
+import { listFiles, readBase64 } from "@/device/files/store";
 import { selectBackupVersion, selectOwnPage, selectPhotos } from "@/repositories/collection";
 import { isSound, withDatabase } from "@/repositories/database";
 import { selectSettings } from "@/repositories/settings";
 import { wholeJpeg } from "@/rules/backup/jpeg";
 import { renumbered } from "@/rules/backup/records";
-import { AppFailure } from "@/rules/errors";
+import { AppFailure } from "@/rules/common/errors";
 
 /** Gives `{ version, settings, photos, photoCount }`. `photos` are those whose files are there. */
 export async function surveyCollection() {

@@ -1,7 +1,7 @@
 import { ROW_LISTS } from "@/rules/backup/format";
 import { readBackup } from "@/rules/backup/reader";
-import { AppFailure, failureCode } from "@/rules/errors";
-import { sameData } from "@/rules/sameData";
+import { AppFailure, failureCode } from "@/rules/common/errors";
+import { sameData } from "@/rules/common/sameData";
 import { pagesOf, pictureOf } from "@/services/backup/source";
 
 function expectThat(condition) {

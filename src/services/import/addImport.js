@@ -11,7 +11,8 @@ import {
   updateItems,
 } from "@/repositories/items";
 import { upsertRows } from "@/repositories/rows";
-import { indexCategories, markOnSave } from "@/rules/categories";
+import { indexCategories, markOnSave } from "@/rules/categories/known";
+import { caseKey } from "@/rules/common/text";
 import {
   categoryFinder,
   indexByName,
@@ -20,11 +21,10 @@ import {
   unknownCategories,
   updatedWith,
 } from "@/rules/import/collection";
-import { idsOf } from "@/rules/item";
-import { caseKey } from "@/rules/text";
-import { dropWaysThrough } from "@/services/deleting";
-import { addItems, changeItems } from "@/services/items";
-import { forEachPage } from "@/services/paging";
+import { idsOf } from "@/rules/item/shape";
+import { dropWaysThrough } from "@/services/item/deleting";
+import { forEachPage } from "@/services/item/paging";
+import { addItems, changeItems } from "@/services/item/saving";
 import { editCollection } from "@/services/writeGate";
 
 const selectIndex = async (db) => indexByName(await selectItems(db, "true"));

@@ -1,4 +1,4 @@
-import { pickFile } from "@/device/filePicker";
+import { pickFile } from "@/device/files/filePicker";
 import { refuseIfTooLarge } from "@/rules/import/refusal";
 import { afterSweep } from "@/services/storedFiles";
 

@@ -3,14 +3,14 @@ import { deleteEmptyCategoryRows, moveItemsOfCategory } from "@/repositories/cat
 import { forgetDeletedIds, insertDeletedIds } from "@/repositories/deletedIds";
 import { insertItems, selectAllIds, selectGroupsBesides, updateItems } from "@/repositories/items";
 import { upsertRows } from "@/repositories/rows";
-import { nowAsText } from "@/rules/dates";
-import { AppFailure } from "@/rules/errors";
-import { spellingAmong } from "@/rules/groups";
-import { idsOf, withoutLooseWays } from "@/rules/item";
+import { nowAsText } from "@/rules/common/dates";
+import { AppFailure } from "@/rules/common/errors";
+import { spellingAmong } from "@/rules/groups/names";
+import { idsOf, withoutLooseWays } from "@/rules/item/shape";
 import { keepWhatIsReplaced } from "@/services/backup/keeping";
-import { deleteWithin } from "@/services/deleting";
+import { deleteWithin } from "@/services/item/deleting";
+import { forEachPage } from "@/services/item/paging";
 import { passCheckpoint, runJob } from "@/services/job";
-import { forEachPage } from "@/services/paging";
 import { removeUnnamedPhotos } from "@/services/photo/files";
 import { changeCollection, countOfWrites } from "@/services/writeGate";
 

@@ -1,9 +1,9 @@
 import { FOLDERS } from "@/constants/files";
-import { pickPictures } from "@/device/camera";
-import { isOutOfSpace, releaseUri, takeIntoFolder } from "@/device/files";
-import { rethrowNamingFullDisk } from "@/device/fullDisk";
-import { emptyPickerFolder } from "@/device/pickerFolder";
-import { compressPicture } from "@/device/pictures";
+import { rethrowNamingFullDisk } from "@/device/files/fullDisk";
+import { isOutOfSpace, releaseUri, takeIntoFolder } from "@/device/files/store";
+import { pickPictures } from "@/device/photo/camera";
+import { emptyPickerFolder } from "@/device/photo/pickerFolder";
+import { compressPicture } from "@/device/photo/pictures";
 import { afterSweep } from "@/services/storedFiles";
 
 /** Gives the new photo's name, or null if the picture cannot be read. */

@@ -1,6 +1,6 @@
 import { FOLDERS } from "@/constants/files";
 import { digestOf } from "@/device/digest";
-import { listFiles } from "@/device/files";
+import { listFiles } from "@/device/files/store";
 import { pictureOf } from "@/services/backup/source";
 
 /** By file, what tells a photo by its content. One that is missing or damaged has none. `beforeEach(fraction)` is awaited. */

@@ -1,6 +1,6 @@
 // The one owner of the photo files. Callers say which they may have let go of, and the tables decide.
 import { FOLDERS } from "@/constants/files";
-import { listFiles, removeFile, writeBase64 } from "@/device/files";
+import { listFiles, removeFile, writeBase64 } from "@/device/files/store";
 import { newId } from "@/device/ids";
 import { isDatabaseTrusted, withDatabase } from "@/repositories/database";
 import { selectUnnamed } from "@/repositories/photoNames";

@@ -1,8 +1,8 @@
 import { FOLDERS } from "@/constants/files";
-import { loadFileUri, removeFile, takeIntoFolder } from "@/device/files";
-import { shrinkPicture } from "@/device/pictures";
-import { shareFile } from "@/device/sharing";
-import { snapshotOf } from "@/device/snapshot";
+import { loadFileUri, removeFile, takeIntoFolder } from "@/device/files/store";
+import { shrinkPicture } from "@/device/photo/pictures";
+import { snapshotOf } from "@/device/photo/snapshot";
+import { shareFile } from "@/device/send/sharing";
 import { afterSweep } from "@/services/storedFiles";
 
 /** Sends a photo beneath `overlay` as a new JPEG, which has no tags. It stays until the next launch. */

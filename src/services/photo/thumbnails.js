@@ -1,9 +1,9 @@
 // Small copies of photos under the same names, in the cache. Any that is missing is made again.
 import { FOLDERS } from "@/constants/files";
-import { loadFileUri, removeFile, takeIntoFolder } from "@/device/files";
-import { hasContent } from "@/device/hasContent";
-import { thumbnailOf } from "@/device/thumbnail";
-import { createTurns } from "@/rules/turns";
+import { loadFileUri, removeFile, takeIntoFolder } from "@/device/files/store";
+import { hasContent } from "@/device/photo/hasContent";
+import { thumbnailOf } from "@/device/photo/thumbnail";
+import { createTurns } from "@/rules/common/turns";
 
 // Enough for a list tile on the densest screens, also once cropped to a square.
 const SIDE = 256;

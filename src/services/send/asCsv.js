@@ -1,5 +1,5 @@
 import { FOLDERS } from "@/constants/files";
-import { openWriter } from "@/device/files";
+import { openWriter } from "@/device/files/store";
 import { DECIMAL_MARK } from "@/device/locale";
 import { csvHeader, csvLines } from "@/rules/send/csv";
 import { readChosenItems } from "@/services/send/chosenItems";

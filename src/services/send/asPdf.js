@@ -1,12 +1,12 @@
 import { FOLDERS } from "@/constants/files";
 import { TRANSFER_LIMITS } from "@/constants/transfer";
-import { loadFileUri, releaseUri } from "@/device/files";
-import { rethrowNamingFullDisk } from "@/device/fullDisk";
+import { rethrowNamingFullDisk } from "@/device/files/fullDisk";
+import { loadFileUri, releaseUri } from "@/device/files/store";
 import { DECIMAL_MARK, phoneRegion } from "@/device/locale";
-import { embeddedPicture } from "@/device/pictures";
-import { printPage } from "@/device/printing";
-import { nowAsText } from "@/rules/dates";
-import { failureCode } from "@/rules/errors";
+import { embeddedPicture } from "@/device/photo/pictures";
+import { printPage } from "@/device/send/printing";
+import { nowAsText } from "@/rules/common/dates";
+import { failureCode } from "@/rules/common/errors";
 import { paperOf } from "@/rules/send/paper";
 import { pdfPage, pdfSection, underHeadings } from "@/rules/send/pdfPage";
 import { passCheckpoint } from "@/services/job";

@@ -1,6 +1,6 @@
 import { TRANSFER_LIMITS } from "@/constants/transfer";
 import { DECIMAL_MARK } from "@/device/locale";
-import { shareText } from "@/device/sharing";
+import { shareText } from "@/device/send/sharing";
 import { BETWEEN_ITEMS, itemAsText } from "@/rules/send/message";
 import { passCheckpoint } from "@/services/job";
 import { overLimit, readChosenItems } from "@/services/send/chosenItems";

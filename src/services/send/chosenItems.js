@@ -3,10 +3,10 @@ import { TRANSFER_LIMITS } from "@/constants/transfer";
 import { selectCustomCategories } from "@/repositories/categories";
 import { withDatabase } from "@/repositories/database";
 import { selectItemsById } from "@/repositories/items";
-import { indexCategories } from "@/rules/categories";
-import { AppFailure } from "@/rules/errors";
+import { indexCategories } from "@/rules/categories/known";
+import { AppFailure } from "@/rules/common/errors";
+import { forEachPage } from "@/services/item/paging";
 import { passCheckpoint } from "@/services/job";
-import { forEachPage } from "@/services/paging";
 
 export const overLimit = (cause) =>
   new AppFailure("notSendable", t(`send.refusals.${cause}`, TRANSFER_LIMITS));

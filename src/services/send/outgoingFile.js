@@ -1,8 +1,8 @@
 import { FOLDERS } from "@/constants/files";
 import { t } from "@/constants/strings";
-import { rethrowNamingFullDisk } from "@/device/fullDisk";
-import { shareFile } from "@/device/sharing";
-import { isoDay, nowAsText } from "@/rules/dates";
+import { rethrowNamingFullDisk } from "@/device/files/fullDisk";
+import { shareFile } from "@/device/send/sharing";
+import { isoDay, nowAsText } from "@/rules/common/dates";
 import { passCheckpoint } from "@/services/job";
 import { afterSweep, emptyFolder } from "@/services/storedFiles";
 

@@ -1,7 +1,0 @@
-import { isOutOfSpace } from "@/device/files";
-import { AppFailure, failureCode } from "@/rules/errors";
-
-/** Rethrows an error, as "diskFull" if that is its cause. Call it before freeing any space. */
-export async function rethrowNamingFullDisk(error) {
-  throw !failureCode(error) && (await isOutOfSpace(error)) ? new AppFailure("diskFull") : error;
-}
