@@ -24,7 +24,7 @@ async function tourImport(user, stop) {
   await stop("import-question");
   await user.tap("cm");
   await stop("import-preview");
-  await user.page.getByTestId("unread-line").click();
+  await user.tap(/ask about delivery/);
   await stop("import-correct");
   await user.tap("Cancel");
   await user.tap("Add items");
@@ -101,7 +101,11 @@ async function tourSending(user, stop) {
 /** From the list, and back. */
 async function tourGroups(user, stop) {
   await user.tap("Select");
-  for (const name of ["Desk nook", "Bedroom window"]) await user.tick(name);
+  for (const name of ["Desk nook", "Bedroom window"]) {
+    await user.field("Search").fill(name);
+    await user.tick(name);
+  }
+  await user.tap("Clear search");
   await user.tap("Move to group");
   await stop("move-sheet");
   await user.pick("New group");

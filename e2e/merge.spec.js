@@ -58,12 +58,12 @@ test("two phones that each changed things merge both ways, and hold the same", a
   await there.save();
   await there.tap("Back");
   await change(there, "Alcove", { "Value 1": "149" });
-  await merge(here, await fileOf(there), [/Width 152 → 149.cm/, /Sofa/]);
+  await merge(here, await fileOf(there), [/Width 152\s→\s149.cm/, /Sofa/]);
 
   await change(here, "Alcove", { "Value 1": "150", Name: "Hall alcove" });
   await change(there, "Alcove", { "Value 1": "148.5", "Value 2": "60", Group: "Hall" });
   const [ours, theirs] = [await fileOf(here), await fileOf(there)];
-  await merge(here, theirs, [/Width 150 → 148.5.cm.*Depth 62 → 60.cm.*Group: Hall/]);
+  await merge(here, theirs, [/Width 150\s→\s148.5.cm.*Depth 62\s→\s60.cm.*Group: Hall/]);
   await merge(there, ours, [/Width stays 148.5.cm.*New name: Hall alcove/]);
 
   const essence = ({ items, measurements, photos }) => [

@@ -1,15 +1,14 @@
-import { FlashList } from "@shopify/flash-list";
 import { useMemo } from "react";
 import { StyleSheet } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { startNewItem } from "@/actions/item/opening";
 import { AppText } from "@/components/common/AppText";
 import { BlankState } from "@/components/common/BlankState";
+import { LongList } from "@/components/common/LongList";
 import { RowPlaceholders } from "@/components/common/RowPlaceholders";
 import { ScreenFrame } from "@/components/common/ScreenFrame";
 import { TextButton } from "@/components/common/TextButton";
 import { SpaceRow } from "@/components/fit/SpaceRow";
-import { LIST_BEHAVIOUR } from "@/components/list/EntryList";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { byName } from "@/rules/list/order";
@@ -35,8 +34,7 @@ export default function SpacesScreen({ navigation }) {
   return (
     <ScreenFrame>
       {rows.length > 0 ? (
-        <FlashList
-          {...LIST_BEHAVIOUR}
+        <LongList
           data={rows}
           renderItem={renderItem}
           keyExtractor={keyOf}

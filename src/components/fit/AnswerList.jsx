@@ -1,11 +1,10 @@
 import { useNavigation } from "@react-navigation/native";
-import { FlashList } from "@shopify/flash-list";
 import { useCallback, useMemo, useState } from "react";
 import { Keyboard } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
+import { LongList } from "@/components/common/LongList";
 import { AnswerCard } from "@/components/fit/AnswerCard";
 import { FoldRow } from "@/components/fit/FoldRow";
-import { LIST_BEHAVIOUR } from "@/components/list/EntryList";
 import { SPACE } from "@/constants/sizes";
 
 const subjectOf = (answer) => answer.label?.thing ?? answer.opening.item;
@@ -44,8 +43,7 @@ export function AnswerList({ rowsOf, label, header, footer }) {
       />
     );
   return (
-    <FlashList
-      {...LIST_BEHAVIOUR}
+    <LongList
       data={rows}
       renderItem={renderItem}
       keyExtractor={keyOf}

@@ -1,13 +1,12 @@
-import { FlashList } from "@shopify/flash-list";
 import { useMemo, useState } from "react";
 import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
 import { Caption } from "@/components/common/Caption";
 import { Glyph } from "@/components/common/Glyph";
+import { LongList } from "@/components/common/LongList";
 import { Tappable } from "@/components/common/Tappable";
 import { TextButton } from "@/components/common/TextButton";
 import { ImportRow } from "@/components/import/ImportRow";
-import { LIST_BEHAVIOUR } from "@/components/list/EntryList";
 import { OTHER_CATEGORY_ID } from "@/constants/categories";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
@@ -87,12 +86,11 @@ export function PreviewList({ preview, onCorrect, children }) {
     ),
   };
   return (
-    <FlashList
+    <LongList
       data={rows}
       renderItem={({ item: row }) => parts[typeOf(row)](row)}
       getItemType={typeOf}
       ListHeaderComponent={<View style={styles.head}>{children}</View>}
-      {...LIST_BEHAVIOUR}
       contentContainerStyle={styles.content}
     />
   );

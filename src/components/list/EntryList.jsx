@@ -1,22 +1,12 @@
 import { useNavigation } from "@react-navigation/native";
-import { FlashList } from "@shopify/flash-list";
 import { useCallback } from "react";
 import { StyleSheet } from "react-native";
 import { openDetail } from "@/actions/item/opening";
+import { LongList } from "@/components/common/LongList";
 import { CategoryHeader } from "@/components/list/CategoryHeader";
 import { ItemRow } from "@/components/list/ItemRow";
 import { MoreMatchesRow } from "@/components/list/MoreMatchesRow";
-import { SIZE, SPACE } from "@/constants/sizes";
-
-export const LIST_BEHAVIOUR = {
-  drawDistance: SIZE.listRow * 2,
-  // A screenful in one layout pass, where FlashList would take five.
-  overrideProps: { initialDrawBatchSize: 10 },
-  // Left on, FlashList holds the first visible row in place and a new item lands out of sight.
-  maintainVisibleContentPosition: { disabled: true },
-  keyboardShouldPersistTaps: "handled",
-  keyboardDismissMode: "on-drag",
-};
+import { SPACE } from "@/constants/sizes";
 
 // A category can head both results and more matches.
 const keyOf = (row, index) => (row.headerOf ? `${row.id} ${index}` : row.id);
@@ -51,12 +41,11 @@ export function EntryList({ rows, noteOf, lineOf, checkedIds, onOpen, onHold, ..
     [rows, noteOf, lineOf, checkedIds, onOpen, onHold, showDetail],
   );
   return (
-    <FlashList
+    <LongList
       data={rows}
       renderItem={renderItem}
       keyExtractor={keyOf}
       getItemType={typeOf}
-      {...LIST_BEHAVIOUR}
       contentContainerStyle={styles.content}
       {...props}
     />

@@ -1,9 +1,8 @@
-import { FlashList } from "@shopify/flash-list";
 import { useMemo } from "react";
 import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/common/AppText";
+import { LongList } from "@/components/common/LongList";
 import { TextButton } from "@/components/common/TextButton";
-import { LIST_BEHAVIOUR } from "@/components/list/EntryList";
 import { MergeRow } from "@/components/merge/MergeRow";
 import { SIZE, SPACE } from "@/constants/sizes";
 import { someNames, t } from "@/constants/strings";
@@ -77,8 +76,7 @@ export function MergeList({ prepared, isTicked, onFlip, onSetAll }) {
       <Heading {...row} {...{ isTicked, onSetAll }} />
     );
   return (
-    <FlashList
-      {...LIST_BEHAVIOUR}
+    <LongList
       data={rows}
       renderItem={renderItem}
       keyExtractor={keyOf}

@@ -1,4 +1,4 @@
-import { useDeferredValue, useMemo, useState } from "react";
+import { useMemo, useState } from "react";
 import { useMoreMatches } from "@/hooks/search/useMoreMatches";
 import { inGroup } from "@/rules/groups/names";
 import { withCategoryHeaders } from "@/rules/list/order";
@@ -12,14 +12,13 @@ import { useSettingsStore } from "@/stores/useSettingsStore";
  * or a new sort `isWaiting` while the rest of the list is being read.
  */
 export function useItemList() {
-  // A save is seen on Detail first, and the list beneath it can follow.
-  const all = useDeferredValue(useWholeList());
+  const all = useWholeList();
   const groupId = useItemStore((state) => state.groupId);
   const entries = useMemo(() => all && inGroup(all, groupId), [all, groupId]);
   const categories = useItemStore((state) => state.categories);
   const sortKey = useSettingsStore((settings) => settings.sortKey);
   const query = useItemStore((state) => state.query.trim());
-  const top = useDeferredValue(useItemStore((state) => state.top));
+  const top = useItemStore((state) => state.top);
   const found = useMemo(
     () => (entries ? findEntries(entries, query, categories) : query || groupId ? [] : top.entries),
     [entries, top, query, groupId, categories],

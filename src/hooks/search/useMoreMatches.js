@@ -1,4 +1,4 @@
-import { useDeferredValue, useEffect, useMemo } from "react";
+import { useEffect, useMemo, useState } from "react";
 import { catchUpTexts } from "@/actions/search";
 import { DECIMAL_MARK } from "@/device/locale";
 import { TOP_ENTRIES } from "@/rules/list/entries";
@@ -7,12 +7,22 @@ import { findMoreMatches } from "@/rules/search/moreMatches";
 import { useItemStore } from "@/stores/useItemStore";
 import { useTextStore } from "@/stores/useTextStore";
 
+// In the place of useDeferredValue, which LongList does not survive.
+function useFrameLate(value) {
+  const [late, setLate] = useState(value);
+  useEffect(() => {
+    const frame = requestAnimationFrame(() => setLate(value));
+    return () => cancelAnimationFrame(frame);
+  }, [value]);
+  return late;
+}
+
 /** The `entries` that match besides `results`, and `lineOf(entry)`. `isPending` until every entry's text is read. */
 export function useMoreMatches(entries, query, results) {
   const categories = useItemStore((state) => state.categories);
   const isSearching = query !== "";
   // Under a screenful of results they are out of sight, so the key does not wait for them.
-  const isBehind = useDeferredValue(query) !== query && results.length >= TOP_ENTRIES;
+  const isBehind = useFrameLate(query) !== query && results.length >= TOP_ENTRIES;
   const { read, hasFailed } = useTextStore();
 
   useEffect(() => {
