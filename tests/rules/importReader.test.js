@@ -152,6 +152,7 @@ test.each([
   ],
   ["Name,Width (cm),Value\nLamp,20,300", "Lamp | Width 20 cm"],
   ['Name,Width (mm)\nA,"1,200"\nB,80.5', "A | Width 1200 mm", "B | Width 80.5 mm"],
+  ["Name;Width (m)\nA;1,200\nB;０，８", "A | Width 1.2 m", "B | Width 0.8 m"],
   ["Name;Width (m)\nA;1,200\nB;0,8", "A | Width 1.2 m", "B | Width 0.8 m"],
   ["Name;Width (mm)\nA;1.200\nB;900", "B | Width 900 mm", "2: mark?"],
   ["Name;Width (mm)\nA;1.200\nB;0,8\nC;0.8", "B | Width 0.8 mm", "C | Width 0.8 mm", "2: mark?"],

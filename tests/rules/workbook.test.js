@@ -26,6 +26,16 @@ test("a fraction that became a date is named as that", async () => {
   ]);
 });
 
+test("a formula's error is not taken for an empty cell", async () => {
+  const text = (place, words) => `<c r="${place}" t="inlineStr"><is><t>${words}</t></is></c>`;
+  const rows = [
+    `<row r="1">${text("A1", "Name")}${text("B1", "Width (cm)")}${text("C1", "Height (cm)")}</row>`,
+    `<row r="2">${text("A2", "Rug")}<c r="B2" t="e"><f>Z9</f><v>#REF!</v></c><c r="C2"><v>9</v></c></row>`,
+  ];
+  const { items, problems } = await read(workbookOf({ Sizes: rows.join("") }));
+  expect([items, problems.map(describeLine)]).toEqual([[], [expect.stringContaining("#REF!")]]);
+});
+
 test("a number from a cell is never asked about, and says nothing of one that was typed", async () => {
   const rows = [
     ["Name", "Width (m)"],

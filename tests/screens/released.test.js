@@ -3,7 +3,8 @@ import fs from "node:fs";
 import path from "node:path";
 import { phone } from "../support/process";
 import { launch, onNewPhones } from "../support/screens";
-import { seedPhone, storedData } from "../support/services";
+import { idOf } from "../support/seededData";
+import { launchServices, seedPhone, storedData } from "../support/services";
 
 onNewPhones();
 
@@ -25,6 +26,13 @@ const ALCOVES = {
     arrows: [[], [["Length", [0.125, 0.5], [0.9, 0.55]]]],
   },
 };
+ALCOVES["3.0.0"] = {
+  ...ALCOVES["2.0.0"],
+  group: "Hall",
+  rows: ALCOVES["2.0.0"].rows.map((row, at) =>
+    at ? row : [...row, expect.stringMatching(/^was 95/)],
+  ),
+};
 
 function storedAlcove() {
   const { items, ...tables } = storedData();
@@ -38,12 +46,12 @@ function storedAlcove() {
   return { fitAs, axes: rows.map(({ axis }) => axis), arrows: photos.map(arrowsOf) };
 }
 
-async function expectTheReleasedData(app, alcove, photo) {
+async function expectTheReleasedData(app, { group, ...alcove }, photo) {
   expect(app.rows()).toEqual([
     ["Étagère 书架", "Storage", "Width 30 3/8 in", "Height 57 7/8 in"],
     [
       "Hall alcove",
-      "Room",
+      group ? `Room · ${group}` : "Room",
       "Width 93.5 cm",
       "Length 41 cm",
       alcove.rows.length === 3 ? "H 2.4 m" : `+${alcove.rows.length - 2}`,
@@ -86,6 +94,32 @@ describe.each(fs.readdirSync(RELEASED))("release %s", (version) => {
     await expectTheReleasedData(await launch(), ALCOVES[version], photo);
   });
 });
+
+test.each(["measurements.db", "backup.json"])(
+  "3.0.0's %s has its marks and its past",
+  async (name) => {
+    const at = (...file) => path.join(RELEASED, "3.0.0", ...file);
+    const bytes = fs.readFileSync(at(name));
+    if (name === "backup.json") await seedPhone(bytes);
+    else phone.useDatabaseFile(bytes);
+    const app = await launchServices();
+    const [alcove, shelf, bike] = await Promise.all(
+      [1, 2, 3].map((each) => app.loadItem(idOf(each))),
+    );
+    expect(alcove).toMatchObject({
+      keepFree: { height: { value: 5, unit: "cm" } },
+      wayIn: { [shelf.id]: false },
+      mergeState: { dates: { group: alcove.updatedAt } },
+    });
+    expect(alcove.measurements[0].earlier.map(({ value }) => value)).toEqual([95]);
+    expect([shelf.fitAs, bike.fitAs, bike.measurements[1].axis]).toEqual([
+      "doorway",
+      "thing",
+      "unsure",
+    ]);
+    expect(phone.query("SELECT id FROM deletedIds")).toEqual([[idOf(9)]]);
+  },
+);
 
 test("what 2.0.0 kept for Undo restore is still there, long after its seven days", async () => {
   const at = (...file) => path.join(RELEASED, "2.0.0/after-a-restore", ...file);

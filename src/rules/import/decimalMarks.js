@@ -5,6 +5,7 @@ import { tokensOf } from "@/rules/reading/tokens";
 const UNSURE = /^[1-9]\d{0,2}[.,]\d{3}$/;
 // Once a mark is known, only a text that could say otherwise is worth reading.
 const MAY_TELL = { none: /\d[.,]\d/, ".": /\d,\d|\.\d{3}\./, ",": /\d\.\d|,\d{3},/ };
+const OTHER_DIGITS = /[^\P{Nd}\d]/u;
 
 /** Whether a token's mark may be for decimals or for thousands, as in 1,200. */
 export const isUnsure = ({ type, text }) =>
@@ -47,7 +48,8 @@ function marksIn(tokens) {
 export function markIn(texts) {
   let found = null;
   for (const text of texts) {
-    for (const mark of MAY_TELL[found ?? "none"].test(text) ? marksIn(tokensOf(text)) : []) {
+    if (!MAY_TELL[found ?? "none"].test(text) && !OTHER_DIGITS.test(text)) continue;
+    for (const mark of marksIn(tokensOf(text))) {
       if (found && mark !== found) return null;
       found = mark;
     }

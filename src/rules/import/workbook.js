@@ -13,6 +13,7 @@ const PIECE_BYTES = 4096;
 // The library fills in every empty cell up to the farthest one.
 const MOST_CELLS = 5e6;
 const FILLED_CELL = /<(?:\w+:)?c [^>]*?\br="([A-Z]+)(\d+)"[^>]*?(?<!\/)>/g;
+const ERROR_CELL = /(<(?:\w+:)?c [^>]*?\bt=)"e"/g;
 
 const isRead = (name) => /\.(?:xml|rels)$/.test(name);
 
@@ -48,9 +49,9 @@ function joinedBytes(pieces) {
   return whole;
 }
 
-function refuseFarCells(part) {
+function refuseFarCells(xml) {
   let [letters, rows] = ["", 0];
-  for (const [, column, row] of new TextDecoder().decode(part).matchAll(FILLED_CELL)) {
+  for (const [, column, row] of xml.matchAll(FILLED_CELL)) {
     if (column.length > letters.length || (column.length === letters.length && column > letters))
       letters = column;
     rows = Math.max(rows, Number(row));
@@ -75,9 +76,13 @@ function textOfCell(cell) {
 export async function sheetsOfWorkbook(bytes) {
   try {
     const parts = unpacked(bytes);
-    Object.keys(parts)
-      .filter((name) => name.includes("worksheets/"))
-      .forEach((name) => refuseFarCells(parts[name]));
+    for (const name of Object.keys(parts).filter((each) => each.includes("worksheets/"))) {
+      const xml = new TextDecoder().decode(parts[name]);
+      refuseFarCells(xml);
+      // The library reads a formula's error as an empty cell. As text, #REF! is listed as not read.
+      const errorsAsText = xml.replace(ERROR_CELL, '$1"str"');
+      if (errorsAsText !== xml) parts[name] = new TextEncoder().encode(errorsAsText);
+    }
     // Packed again without compression, since the library would inflate a large part in a Worker, which phones lack.
     const sheets = await readWorkbook(zipSync(parts, { level: 0 }), { trim: false });
     return sheets
