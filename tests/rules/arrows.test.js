@@ -10,7 +10,7 @@ import {
   toFraction,
   toScreen,
 } from "@/rules/photo/geometry";
-import { layOutMarks, markAt } from "@/rules/photo/layout";
+import { fontSizeFor, layOutMarks, markAt } from "@/rules/photo/layout";
 import { arrowOutline } from "@/rules/photo/outline";
 import { planSharedPicture } from "@/rules/photo/sharedPicture";
 
@@ -177,4 +177,10 @@ test("a shared picture cuts no label that has room", () => {
   const marks = [{ ...mark(0, [0.1, 0.5], [0.9, 0.5]), label }];
   const { layout } = planSharedPicture({ width: 1200, height: 1600 }, marks, 1600);
   expect(layout.laidOut[0].caption.label).toBe(label);
+});
+
+test("large text enlarges captions only while each can stay by its arrow", () => {
+  const stacked = (count) =>
+    Array.from({ length: count }, (_, at) => mark(at, [0.4, 0.3 + at / 20], [0.6, 0.3 + at / 20]));
+  expect([1, 10].map((count) => fontSizeFor(stacked(count), WHOLE, 1.5))).toEqual([21, 14]);
 });

@@ -32,7 +32,7 @@ function withCaptions(seen, formsOf, scene) {
  * if there is room, and the `anchor` on the line that it belongs to. Active marks get their
  * captions first. With `mayNumber`, captions that cannot all lie by their arrows give way to the rows' numbers.
  */
-export function layOutMarks(marks, { rect, box, fontSize, mayNumber }) {
+export function layOutMarks(marks, { rect, box, fontSize, mayNumber, isNearOnly = mayNumber }) {
   // A little wider than the box, or rounding would hide an arrow along the picture's edge.
   const sight = { x: -1, y: -1, width: box.width + 2, height: box.height + 2 };
   const seen = [...marks.filter(isActive), ...marks.filter((mark) => !isActive(mark))].flatMap(
@@ -51,12 +51,19 @@ export function layOutMarks(marks, { rect, box, fontSize, mayNumber }) {
   const scene = { frame, picture: rect };
   const worded = withCaptions(seen, (mark) => captionForms(mark, frame, fontSize), {
     ...scene,
-    isNearOnly: mayNumber,
+    isNearOnly,
   });
   const captions = worded.map(({ caption }) => caption);
   if (!mayNumber || (captions.every(Boolean) && shareCovered(rect, captions) <= MOST_COVERED))
     return worded;
   return withCaptions(seen, (mark) => [numberForm(mark, fontSize)], scene);
+}
+
+/** `fontSize` enlarged by `scale`, unless that would push a caption away from its arrow, towards another. */
+export function fontSizeFor(marks, { rect, box, fontSize }, scale) {
+  if (scale <= 1) return fontSize * scale;
+  const enlarged = layOutMarks(marks, { rect, box, fontSize: fontSize * scale, isNearOnly: true });
+  return enlarged.every(({ caption }) => caption) ? fontSize * scale : fontSize;
 }
 
 /** The laid-out mark that a tap means: the one whose caption it is on, or else the nearest. */
