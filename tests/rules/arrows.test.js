@@ -180,7 +180,20 @@ test("a shared picture cuts no label that has room", () => {
 });
 
 test("large text enlarges captions only while each can stay by its arrow", () => {
-  const stacked = (count) =>
-    Array.from({ length: count }, (_, at) => mark(at, [0.4, 0.3 + at / 20], [0.6, 0.3 + at / 20]));
-  expect([1, 10].map((count) => fontSizeFor(stacked(count), WHOLE, 1.5))).toEqual([21, 14]);
+  const lines = [
+    [0.3, 0.7, 0.7, 0.7],
+    [0.3, 0.8, 0.7, 0.8],
+    [0.8, 0.1, 0.8, 0.85],
+    [0.3, 0.2, 0.7, 0.2],
+    [0.3, 0.35, 0.7, 0.35],
+    [0.2, 0.1, 0.2, 0.5],
+    [0.3, 0.5, 0.7, 0.62],
+    [0.5, 0.85, 0.5, 0.95],
+  ];
+  const marks = lines.map((ends, at) => ({
+    ...mark(at, ends.slice(0, 2), ends.slice(2)),
+    value: "197 3/8 in",
+  }));
+  expect(fontSizeFor(marks.slice(0, 2), WHOLE, 1.5)).toBe(21);
+  expect(fontSizeFor(marks, WHOLE, 1.5)).toBe(14);
 });
