@@ -59,6 +59,38 @@ test("a doorway that is only partly checked is named, and a room's ceiling holds
   ]);
 });
 
+test("another group's doorway that would stop it is named, until the way has one from outside", () => {
+  function said(wayIn, ...more) {
+    const flat = flatOf([
+      itemOf("Wall", "space", "Lounge", [300, 120, 240], { wayIn }),
+      itemOf("Lounge door", "doorway", "Lounge", [90, 198]),
+      itemOf("Front door", "doorway", "Hall", [84, 198]),
+      itemOf("Patio door", "doorway", "Garden", [160, 210]),
+      ...more,
+    ]);
+    const label = labelFor("210x95x85");
+    const { word, cautions } = wordsOf(answerOf(flat.spaces[0], sizeOf(label)), label);
+    return [word, ...cautions];
+  }
+  expect(said()).toEqual(["Fits", "Would stop it, if on the way in: Front door"]);
+  expect(said({ "Front door": true })).toEqual(["Blocked on the way"]);
+  expect(said({ "Patio door": true })).toEqual(["Fits"]);
+  expect(said(null, itemOf("Gate", "doorway", null, [100, 200]))).toEqual(["Fits"]);
+});
+
+test.each([
+  ["By the chimney\n97 at skirting", "97 at skirting"],
+  ["only 0,97 m low down", "only 0,97 m low down"],
+  ["101 at skirting", undefined],
+  ["Socket at 30 cm, 2 shelves, paint 99 €", undefined],
+])("of a space's note %j, a product of 100 cm is warned of %j", (notes, line) => {
+  const [space] = flatOf([itemOf("Alcove", "space", null, [102, 58, 236], { notes })]).spaces;
+  const label = labelFor("100x55x200");
+  expect(wordsOf(answerOf(space, sizeOf(label)), label).cautions).toEqual(
+    line ? [`Not counted, from your note: ${line}`] : [],
+  );
+});
+
 test("a thing is as large as its largest rows, and one that is not decided keeps it from fitting", () => {
   const [space] = flatOf([itemOf("Wall", "space", null, [220, 100, 240])]).spaces;
   const sofa = itemOf("Sofa", "thing", null, [214, 92, 83], { categoryId: "furniture" });

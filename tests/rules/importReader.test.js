@@ -268,6 +268,21 @@ test.each([
   ["Hall: 1,200 x 900 mm\nShed: 2,4 x 1,8 m", "Shed | Width 2.4 m | Depth 1.8 m", "1: reading?"],
   ["Box: 1 x 2 x 3 x 4 cm", "1: tooManySides"],
   ["Door: 1m5", "1: reading?"],
+  ["Lounge (4.2 x 3.6 m)", "Lounge | Width 4.2 m | Depth 3.6 m"],
+  ["Teppich ca. 160 x 230 cm", "Teppich | Width 160 cm | Depth 230 cm"],
+  ["廊下の幅 78cm", "廊下 | 幅 78 cm"],
+  ...["Oven HxWxD 60 x 55 x 50 cm", "Oven (HxWxD): 60 x 55 x 50 cm", "Oven (cm): 55 x 50 x 60"].map(
+    (line) => [line, "Oven | Width 55 cm | Depth 50 cm | Height 60 cm"],
+  ),
+  ["きもの 丈150cm", "きもの | 丈 150 cm"],
+  ["Desk\nHeight min 74 cm", "Desk | Height min 74 cm"],
+  ["Oven (old): 55 cm", "Oven (old) | Size 55 cm"],
+  ["本棚 たて180 よこ90 おくゆき30cm", "本棚 | Width 90 cm | Depth 30 cm | Height 180 cm"],
+  ["傘たて 30×20×60cm", "傘たて | Width 30 cm | Depth 20 cm | Height 60 cm"],
+  ...["【寝室】", "■寝室", "＜寝室＞", "**寝室**", "== 寝室 ==", "[寝室]"].map((heading) => [
+    `${heading}\nRod: 180 cm`,
+    "寝室 > Rod | Size 180 cm",
+  ]),
 ])("the list %j", (text, ...expected) => expect(outcome(text)).toEqual(expected));
 
 test.each(cases)("the case $text", ({ text, items, notRead = [] }) => {
@@ -418,6 +433,34 @@ describe("the preview's choices", () => {
       "C | Width 3 in",
     ]);
     expect(outcome(text, { answers: { mark: ",", unit: "m" } })[1]).toBe("B | Width 2.4 m");
+  });
+
+  test.each([
+    [
+      "Rug: 80 x 28 x 202\nBed: 2,50 x 0,60 x 2,20",
+      "cm",
+      "m",
+      "Bed | Width 2.5 m | Depth 0.6 m | Height 2.2 m",
+    ],
+    ["Rug: 2,50 x 0,60\nBed: 80 x 28\nC: 60 x 40", "m", "cm", "C | Width 60 cm | Depth 40 cm"],
+    [
+      "Rug: W1690×H1170\nBed: 45×60×180",
+      "mm",
+      "cm",
+      "Bed | Width 45 cm | Depth 60 cm | Height 180 cm",
+    ],
+    [
+      "Bed: 2,50m breit, 60 tief, 2,20 hoch",
+      "cm",
+      "m",
+      "Bed | Width 2.5 m | Depth 60 cm | Height 2.2 m",
+    ],
+    ["Name,Height\nA,82\nBed,2.40", "cm", "m", "Bed | Height 2.4 m"],
+  ])("in %j, what is unlike the answered %s is asked once more", (text, unit, other, last) => {
+    const { key, choices } = read(text, { answers: { unit } }).question;
+    expect(choices.map(({ value }) => value)).toEqual([other, unit]);
+    expect(outcome(text, { answers: { unit, [key]: other } }).at(-1)).toBe(last);
+    expect(read(text, { answers: { unit, [key]: unit } }).question).toBeNull();
   });
 
   test("each choice of a question gives the reading that it names", () => {

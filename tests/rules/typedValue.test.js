@@ -17,6 +17,7 @@ const PROBLEMS = {
 };
 
 const MORE_CASES = [
+  { text: "148,5", row: "m", value: 148.5, offers: [148.5, "cm"] },
   { text: "1¹⁄₁₆", value: 1.0625 },
   { text: "3 - ¾", value: 3.75 },
   { text: "31\u00a01⁄2", value: 31.5 },

@@ -96,13 +96,26 @@ test("what is already there is left out and counted", async () => {
   expect(app.previewed()).toEqual(["Alcove | Other | Width 82 cm | Depth 31 cm"]);
 });
 
+test("two sides that were switched are the same two when the note is pasted again", async () => {
+  const app = await openImport();
+  await app.paste("Bay window 180 x 140 cm");
+  await app.choose("Width × depth", "Add items");
+  await app.choose("Settings", "Import");
+  await app.paste("Bay window 180 x 140 cm");
+  expect(app.shows("1 item is already here, and is left out.")).toBe(true);
+  await app.paste("Bay window 180 x 145 cm");
+  expect(app.previewed()).toEqual(["Bay window | Other | Depth 140 → 145 cm"]);
+});
+
 test("an item with other values waits for a choice, and its update keeps its marks and can be undone", async () => {
   await seedPhone(markedBackup(["Nook"]));
   const [app, before] = [await openImport(), storedData()];
   await app.paste("nook: Breite 78.5 cm, sill 90 cm");
   expect(app.previewed()).toEqual(["nook | Other | Width 82 → 78.5 cm | New row: Sill 90 cm"]);
   expect(app.control("Add items").props.accessibilityState.disabled).toBe(true);
-  await app.choose("Update it", "Add items");
+  await app.tap("Update it");
+  expect(app.shows("To add: 0. To update: 1")).toBe(true);
+  await app.tap("Add items");
   const { items, measurements } = storedData();
   expect([items.length, measurements[0], measurements[4].axis]).toMatchObject([
     1,

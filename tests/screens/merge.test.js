@@ -12,14 +12,15 @@ import { DOOR, householdBackup, setValue } from "../support/household";
 
 onNewPhones();
 
-/** The file of a phone on which `change(app)` was done, and this phone as it was before that. */
-async function afterTheOtherPhone(change) {
+/** The file of a phone on which `change(app)` was done, and this phone as it was before that, with its `own` item. */
+async function afterTheOtherPhone(change, own) {
   await seedPhone(householdBackup(), { premiumDays: 30 });
   const other = await launchServices();
   await change(other);
   const file = await other.backupBytes();
   await switchOnNewPhone();
   await seedPhone(householdBackup(), { premiumDays: 30 });
+  if (own) await (await launchServices()).saveItem(own);
   const app = await launch();
   await app.choose("Settings", "Backup");
   phone.pickedFile = file;
@@ -56,6 +57,15 @@ test("the preview says what will happen, takes ticks, and the merge can be undon
   expect(app.shows(/^Nothing to merge/)).toBe(true);
   await (await launchServices()).bringBack(1);
   expect(storedData()).toEqual(before);
+});
+
+test("a new item that has the name of one here says so", async () => {
+  const own = { ...contentOf(4), name: "item 3" };
+  const app = await afterTheOtherPhone((other) => other.saveItem(contentOf(3)), own);
+  await app.tap("Merge from file");
+  expect(app.textsOf("merge-row").map((lines) => [lines[0], lines.at(-1)])).toEqual([
+    ["Item 3", expect.stringMatching(/^You have another item of this name/)],
+  ]);
 });
 
 test("a restore that would lose items offers to merge, which brings one deleted item back", async () => {

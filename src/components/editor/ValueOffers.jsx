@@ -72,9 +72,10 @@ function unitOffers(editor, row, { offer }) {
   }
   // What was saved has been settled.
   const isSaved = editor.savedRows.some(({ id, text }) => id === row.id && text === row.text);
-  return offer && !isSaved
-    ? [taking(editor, row, offer, t("editor.inMetres", { number: row.text.trim() }))]
-    : [];
+  if (!offer || isSaved) return [];
+  return [
+    taking(editor, row, offer, t("editor.inUnit", { number: row.text.trim(), unit: offer.unit })),
+  ];
 }
 
 /** What one tap can make of a row's value: its readings, its rows, text, or another unit's number. */

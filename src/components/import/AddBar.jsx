@@ -10,14 +10,15 @@ import { useKeyboardShown } from "@/hooks/form/useKeyboardShown";
 /** Says how many items are ticked, and how many lines would be left out, beside the way to add. */
 export function AddBar({ preview: { ticked, rows, problems, question }, isStale, ...button }) {
   const { bottom } = useSafeAreaInsets();
+  const updating = ticked.filter(({ updates }) => updates).length;
+  const counted =
+    updating > 0
+      ? t("import.toUpdate", { adding: ticked.length - updating, updating })
+      : t("import.toAdd", { chosen: ticked.length, count: rows.length });
   return (
     <FootBar inset={useKeyboardShown() ? 0 : bottom}>
       <View style={styles.words}>
-        <AppText kind="label">
-          {question
-            ? t("import.answerFirst")
-            : t("import.toAdd", { chosen: ticked.length, count: rows.length })}
-        </AppText>
+        <AppText kind="label">{question ? t("import.answerFirst") : counted}</AppText>
         {problems.length > 0 && !question ? (
           <AppText kind="small" tone="error">
             {t("import.unread", { count: problems.length })}

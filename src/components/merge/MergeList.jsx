@@ -95,6 +95,7 @@ const styles = StyleSheet.create({
     flexDirection: "row",
     flexWrap: "wrap",
     alignItems: "center",
+    alignContent: "center",
     marginTop: SPACE.small,
   },
   caption: { flexGrow: 1, flexShrink: 1 },

@@ -4,6 +4,7 @@ import { AppText } from "@/components/common/AppText";
 import { CheckRow } from "@/components/common/CheckRow";
 import { PictureTile } from "@/components/photo/PictureTile";
 import { SPACE } from "@/constants/sizes";
+import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
 import { describeChange, describeLeftOut } from "@/rules/merge/wording";
@@ -35,6 +36,7 @@ export const MergeRow = memo(function MergeRow({ change, categories, isChecked, 
         describeChange(change, (id) => categories.get(id).name, DECIMAL_MARK),
         "text",
       )}
+      {change.hasNamesake ? lines([t("merge.lines.namesake")], "warning") : null}
       {leftOut ? lines(describeLeftOut(leftOut, DECIMAL_MARK), "warning") : null}
       {leftOut?.photos.length > 0 ? (
         <View style={styles.photos}>

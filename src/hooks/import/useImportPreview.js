@@ -3,7 +3,7 @@ import { LIMITS } from "@/constants/limits";
 import { DECIMAL_MARK } from "@/device/locale";
 import { useRead } from "@/hooks/data/useRead";
 import { describeFailure } from "@/rules/common/errors";
-import { categoryFinder, matchesOf, unknownCategories } from "@/rules/import/collection";
+import { categoryFinder, matchesOf, pairIn, unknownCategories } from "@/rules/import/collection";
 import { choicesFor, keysOf } from "@/rules/import/itemChoices";
 import { withPairAs } from "@/rules/import/pairs";
 import { readImport } from "@/rules/import/readImport";
@@ -50,10 +50,13 @@ function useRows(items, index, origin) {
   const keys = useMemo(() => keysOf(items), [items]);
   const rows = useMemo(() => {
     const choices = choicesFor(items, keys, chosen);
-    const turned = items.map((item, at) => withPairAs(item, choices[at]?.pair ?? item.pair));
+    const known = index ?? NO_CHOICES;
+    const turned = items.map((item, at) =>
+      withPairAs(item, choices[at]?.pair ?? pairIn(known, item)),
+    );
     const all = [];
     let newCount = 0;
-    matchesOf(turned, index ?? NO_CHOICES).forEach((match, at) => {
+    matchesOf(turned, known).forEach((match, at) => {
       if (match.isKnown) return;
       const choice = choices[at];
       const isProposed = !match.stored && newCount++ < room;

@@ -1,9 +1,10 @@
 import { AXES } from "@/constants/marks";
 import { answerOf } from "@/rules/fit/flat";
 import { axesOf, uncountedRows, unsureRows } from "@/rules/fit/marks";
+import { narrowerLineIn } from "@/rules/fit/noted";
 import { leftOutOf } from "@/rules/fit/opening";
 import { isTight, judge, sizeOf } from "@/rules/fit/verdict";
-import { wayOf } from "@/rules/fit/wayIn";
+import { possibleEntrances, wayOf } from "@/rules/fit/wayIn";
 
 /**
  * What is said with a verdict. It is worked out only for the answers on screen.
@@ -18,6 +19,8 @@ import { wayOf } from "@/rules/fit/wayIn";
  * @property {number} uncounted
  * @property {object[]} unsure The rows that have yet to be asked about, the thing's among them.
  * @property {object[]} way The answers of the doorways on the way in.
+ * @property {object[]} stoppers The items of the `possibleEntrances` that the product would not go through.
+ * @property {string} [noted] A line of the opening's notes that may make it too small.
  */
 
 const goesIn = ({ leastSpare }) => !(leastSpare < 0n);
@@ -61,8 +64,10 @@ function leftOutRows({ opening, size }, thing) {
 export function findingsOf(answer, label) {
   const { opening, size } = answer;
   const items = [opening.item, label.thing].filter(Boolean);
+  const sides = comparedSides(answer, size);
+  const isOpen = goesIn(answer) && answer.verdict !== "blocked";
   return {
-    sides: comparedSides(answer, size),
+    sides,
     productLacks: AXES.filter((axis) => !size[axis]),
     openingLacks: axesOf(opening.item.fitAs).filter((axis) => !opening.limits[axis]),
     upTo: smallerSettings(answer, label, size),
@@ -71,5 +76,9 @@ export function findingsOf(answer, label) {
     uncounted: items.flatMap(uncountedRows).length,
     unsure: items.flatMap(unsureRows),
     way: goesIn(answer) ? wayOf(opening).map((door) => judge(door, size)) : [],
+    stoppers: (isOpen ? possibleEntrances(opening) : [])
+      .filter((door) => judge(door, size).verdict === "notThrough")
+      .map(({ item }) => item),
+    noted: isOpen ? narrowerLineIn(opening.item.notes, sides) : undefined,
   };
 }

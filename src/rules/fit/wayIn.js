@@ -40,6 +40,13 @@ export function wayOf(opening) {
   return way;
 }
 
+/** The doorways that may be the front door: those of other groups, while the way to a space has none from outside its own. */
+export function possibleEntrances({ isDoorway, item, groupId, doors }) {
+  if (isDoorway || doors.byGroup.has("")) return [];
+  const others = [...doors.byId.values()].filter((door) => door.groupId !== groupId);
+  return others.some((door) => item.wayIn?.[door.item.id]) ? [] : others;
+}
+
 /** A space's item with a doorway on its way or off it. Only what differs from the usual is stored. */
 export const withDoor = ({ item, groupId }, door, isOnWay) => ({
   ...item,

@@ -100,7 +100,7 @@ function howToCarry({ verdict, stance }, { sides }, say) {
     : t("fitAnswers.carry", { across, up });
 }
 
-function cautionsOf({ upTo, cannotTip, leftOut, way }, say) {
+function cautionsOf({ upTo, cannotTip, leftOut, way, stoppers, noted }, say) {
   const unchecked = way
     .filter(({ verdict }) => verdict === "partly")
     .map(({ opening }) => opening.item);
@@ -111,6 +111,8 @@ function cautionsOf({ upTo, cannotTip, leftOut, way }, say) {
     settings.length > 0 && t("fitAnswers.upTo", { sides: listed(settings) }),
     unchecked.length > 0 &&
       t("fitAnswers.partlyOnWay", { names: someNames(unchecked, NAMED_DOORS) }),
+    stoppers.length > 0 && t("fitAnswers.offTheWay", { names: someNames(stoppers, NAMED_DOORS) }),
+    noted && t("fitAnswers.noted", { line: noted }),
     cannotTip && t("fitAnswers.cannotTip"),
     ...leftOut.map((limit) => t("fitAnswers.leftOut", { row: say.row(limit) })),
   ].filter(Boolean);

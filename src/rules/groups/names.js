@@ -1,4 +1,5 @@
 // A group is only a name that items share.
+import { caseKey } from "@/rules/common/text";
 import { byName } from "@/rules/list/order";
 import { foldText } from "@/rules/search/results";
 
@@ -13,6 +14,9 @@ export function groupKey(name) {
   if (!keys.has(name)) keys.set(name, foldText(name));
   return keys.get(name);
 }
+
+/** Equal for items of one name in one group. */
+export const nameKey = ({ name, group }) => `${groupKey(group)}\n${caseKey(name)}`;
 
 /** @returns {Group[]} Those of some items or entries, from A to Z. */
 export function groupsOf(items) {

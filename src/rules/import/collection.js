@@ -4,14 +4,12 @@ import { readyMadeKind } from "@/rules/categories/known";
 import { sameData } from "@/rules/common/sameData";
 import { caseKey } from "@/rules/common/text";
 import { certainAxis } from "@/rules/fit/marks";
-import { groupKey } from "@/rules/groups/names";
+import { nameKey } from "@/rules/groups/names";
 import { valueKey } from "@/rules/history/values";
 import { extendItem } from "@/rules/import/findings";
 import { applySchema, FIELDS } from "@/rules/item/schemas";
 import { builtInCategoryNamed } from "@/rules/reading/phrases";
 import { isLength } from "@/rules/units/lengths";
-
-const nameKey = ({ name, group }) => `${groupKey(group)}\n${caseKey(name)}`;
 
 /** Equal for items with the same name, group and measurements, in any order. */
 export const sameItemKey = (item) =>
@@ -38,6 +36,14 @@ export function isKnownIn(index, item) {
 }
 
 const sideOf = ({ label }) => certainAxis(label, { fitAs: "space" });
+
+/** What the second of an item's two unnamed sides is in the one stored item of its name, or else as proposed. */
+export function pairIn(index, item) {
+  const same = item.pair && index.size > 0 && index.get(nameKey(item))?.items;
+  const sides = same?.length === 1 ? same[0].measurements.map(sideOf) : [];
+  const other = item.pair === "depth" ? "height" : "depth";
+  return sides.includes(other) && !sides.includes(item.pair) ? other : item.pair;
+}
 
 /** A stored item with the values and notes of one that was found. Its other rows stay. Null if that is more than it can hold. */
 export function updatedWith(stored, found, newId) {

@@ -22,7 +22,7 @@ export const unitOf = (text) =>
 
 export const isKnownLabel = (tokens) => Boolean(sideMentioned(tokens) ?? labelKindNamed(tokens));
 
-function withoutLast(tokens, characters) {
+export function withoutLast(tokens, characters) {
   let end = tokens.length;
   while (isAmong(tokens[end - 1], characters)) end--;
   return tokens.slice(0, end);

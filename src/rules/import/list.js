@@ -2,11 +2,12 @@
 import { LIMITS } from "@/constants/limits";
 import { markIn } from "@/rules/import/decimalMarks";
 import { extendItem, isSameRow, nameProblem, newItem } from "@/rules/import/findings";
-import { headingIn, isKnownLabel } from "@/rules/import/headings";
+import { headingIn, isKnownLabel, withoutLast } from "@/rules/import/headings";
 import { isSurelyRow, mayBeRow, takeLine } from "@/rules/import/listLine";
 import { createSections, hasNumbers, meaningOfHeading } from "@/rules/import/listSections";
 import { readSizes } from "@/rules/import/listSizes";
 import { cellReader } from "@/rules/import/values";
+import { takeOrder } from "@/rules/labels/sideNames";
 import { builtInCategoryNamed } from "@/rules/reading/phrases";
 import { textOf } from "@/rules/reading/tokens";
 
@@ -22,9 +23,16 @@ const isDated = (rest) =>
 // "Sofa (cm)" and "Oven H x W x D" say how their own size is written.
 function withOwnWay(context, name) {
   if (!name.some(({ type, text }) => text === "(" || text === "[" || type === "joiner"))
-    return context;
-  const { unit, order } = headingIn(name);
-  return { unit: unit ?? context.unit, order: order ?? context.order };
+    return { unit: context.unit, order: context.order, name };
+  const { words, unit, order } = headingIn(name);
+  const { tokens } = takeOrder(words);
+  const stop = order ? tokens.findIndex((token, at) => token !== words[at]) : words.length;
+  const isAtEnd = stop > 0 && !tokens.slice(stop).some(({ isWord }) => isWord);
+  return {
+    unit: unit ?? context.unit,
+    order: order ?? context.order,
+    name: (unit || order) && isAtEnd ? withoutLast(words.slice(0, stop), "([,") : name,
+  };
 }
 
 /** Reads every line into `findings`. */
@@ -79,7 +87,7 @@ export function readList(text, choices, { hasLostLetters, findings }) {
     );
   }
 
-  function takeHeading(line, typed, { name: tokens, content, indent }) {
+  function takeHeading(line, { name: tokens, content, indent, isMarked }) {
     // Set in under an item, it is a remark on that item.
     if (
       block &&
@@ -99,7 +107,7 @@ export function readList(text, choices, { hasLostLetters, findings }) {
       indent,
       tokens,
       text: textOf(tokens, content),
-      isMarked: /^\s*#|[:：]\s*$/.test(typed),
+      isMarked,
     });
   }
 
@@ -127,17 +135,22 @@ export function readList(text, choices, { hasLostLetters, findings }) {
     const { content, indent, name, label, rest } = parts;
     if (RULE.test(content)) return findings.use(line, "rule");
     if (isAtTop && rest.length > 0 && isDated(rest)) return findings.use(line, "title");
-    if (rest.length === 0) return takeHeading(line, typed, parts);
+    if (rest.length === 0) return takeHeading(line, parts);
     isAtTop = false;
     const owner = goesOn(line, parts) ? block : beginBlock(line, parts);
     if (!owner) {
       settleWaiting();
       sections.reach(indent, false);
     }
-    block = owner ?? { item: newItem(textOf(name, content), line), indent, isFlat: false };
+    const way = owner ? sections.context() : withOwnWay(sections.context(), name);
+    block = owner ?? { item: newItem(textOf(way.name, content), line), indent, isFlat: false };
     block.line = line;
-    const { unit, order } = owner ? sections.context() : withOwnWay(sections.context(), name);
-    const given = { unit, order, source: content, isRunOn: !/[:=\t]/.test(content) };
+    const given = {
+      unit: way.unit,
+      order: way.order,
+      source: content,
+      isRunOn: !/[:=\t]/.test(content),
+    };
     addTo(
       block.item,
       line,

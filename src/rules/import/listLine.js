@@ -10,12 +10,16 @@ import { isAmong, isNumeric, tokensOf } from "@/rules/reading/tokens";
  * @typedef {object} ListLine
  * @property {string} content Without its bullet.
  * @property {number} indent
+ * @property {boolean} isMarked It is written as a heading is.
  * @property {object[]} name Its tokens, as are the next two.
  * @property {object[]} label The word between the name and the rest that says what is measured.
  * @property {object[]} rest
  */
 
 const BULLET = /^(?:(?:[-*•◦▪–—☐☑✓]|#+|\d{1,4}[.)])\s+(?:\[[ x]\]\s+)?|[・•])/i;
+// Around a heading: "**Kitchen**", "== Kitchen ==", "■寝室" and "【リビング】".
+const ORNAMENT =
+  /^(?:[■□◆◇●○▼▶★☆]+\s*(.+?)\s*[■□◆◇●○▼▶★☆]*|([*=_~-])\2*\s*(.+?)\s*\2+:?|[[<【＜〈《［]([^\]>】＞〉》］]+)[\]>】＞〉》］])$/;
 // As a messenger copies it: the time, and then who wrote.
 export const SENT_BY =
   /^(?:\[[\d/.,: ]+(?:[ap]m)?\]|[\d/.]{6,10},? \d\d?:\d\d(?:\s?[ap]m)? -) [^:]{1,40}: /i;
@@ -25,10 +29,15 @@ const PLAIN_LINE = /^[a-zA-Z].*[a-zA-Z\d]$/;
 function tidied(line) {
   const text = line.replace(/^[\s,;]+|(?<![\s,;])[\s,;]+$/g, "").replace(SENT_BY, "");
   const unquoted = /^"(.*)"$/.exec(text)?.[1].replaceAll('""', '"') ?? text;
-  const content = unquoted.replace(BULLET, "");
+  const plain = unquoted.replace(BULLET, "");
   // A bullet sets a line in, as a space does.
-  const hasBullet = content !== unquoted && unquoted[0] !== "#";
-  return { content, indent: /^\s*/.exec(line)[0].length + Number(hasBullet) };
+  const hasBullet = plain !== unquoted && unquoted[0] !== "#";
+  const ornamented = /\p{L}/u.test(plain) && ORNAMENT.exec(plain);
+  return {
+    content: ornamented ? (ornamented[1] ?? ornamented[3] ?? ornamented[4]) : plain,
+    indent: /^\s*/.exec(line)[0].length + Number(hasBullet),
+    isMarked: Boolean(ornamented) || /^\s*#|[:：]\s*$/.test(line),
+  };
 }
 
 const JOINER = /joiner/;
@@ -74,7 +83,11 @@ const sizeStartIn = (tokens) => tokens.findIndex((_, at) => at > 0 && opensSize(
 function beforeLabel(start, rest) {
   let end = start.length > 1 && labelsNext(start.at(-1)) ? start.length - 1 : start.length;
   const label = start.slice(end);
-  while (isAmong(start[end - 1], ",;")) end--;
+  while (isAmong(start[end - 1], ",;(")) end--;
+  // Nor does the end of "Rug ca." or of "廊下の幅".
+  const last = isAmong(start[end - 1], ".") ? end - 2 : end - 1;
+  const isLink = start[last]?.text === "の" && label.length > 0 && !label[0].gap;
+  if (last > 0 && (isLink || start[last].meaning === "about")) end = last;
   return { name: start.slice(0, end), label, rest };
 }
 
@@ -113,8 +126,8 @@ function isSizeAlone(tokens) {
 
 /** @returns {ListLine} */
 export function takeLine(typed) {
-  const { content, indent } = PLAIN_LINE.test(typed)
-    ? { content: typed, indent: 0 }
+  const { content, indent, isMarked } = PLAIN_LINE.test(typed)
+    ? { content: typed, indent: 0, isMarked: false }
     : tidied(typed);
   const tokens = tokensOf(content);
   const { name, label, rest } =
@@ -125,8 +138,15 @@ export function takeLine(typed) {
   const isNameless =
     name.length === 1 && rest.length > 0 && hasJoinedSides(rest) && isKnownLabel(name);
   return isNameless
-    ? { content, indent, name: [], label: [], rest: name[0].type === "side" ? tokens : rest }
-    : { content, indent, name, label, rest };
+    ? {
+        content,
+        indent,
+        isMarked,
+        name: [],
+        label: [],
+        rest: name[0].type === "side" ? tokens : rest,
+      }
+    : { content, indent, isMarked, name, label, rest };
 }
 
 // "Width at skirting" and "Recess depth", but not "Full height cupboard".

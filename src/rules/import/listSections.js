@@ -7,7 +7,7 @@ import { isNumeric } from "@/rules/reading/tokens";
 /**
  * A line with no size.
  * @typedef {{ line: number, indent: number, text: string, tokens: object[], isMarked: boolean }} Heading One that
- *   `isMarked` ends in a colon or starts with #.
+ *   `isMarked` ends in a colon, starts with # or has ornaments.
  */
 
 const DATE =

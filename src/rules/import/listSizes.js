@@ -32,7 +32,8 @@ function partsOf(tokens) {
 }
 
 function labelOf(words, source) {
-  if (words.every(({ meaning, isWord }) => meaning === "about" || !isWord)) return t("fields.size");
+  if (words.every(({ meaning, isWord }) => meaning === "about" || meaning === "extent" || !isWord))
+    return t("fields.size");
   const side =
     words.filter(({ isWord }) => isWord).length === 1 && words[0].type === "side" && words[0];
   const isShort =

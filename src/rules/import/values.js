@@ -59,13 +59,8 @@ export function carriesUnit(tokens) {
   return isRead(size) && !(size.readings?.[0] ?? size).isUnitAssumed;
 }
 
-const askForUnit = (text) =>
-  ask(
-    "unit",
-    "unit",
-    text,
-    Object.keys(LENGTH_UNITS).map((unit) => ({ value: unit, label: unit })),
-  );
+const unitChoices = (units) => units.map((unit) => ({ value: unit, label: unit }));
+const askForUnit = (text) => ask("unit", "unit", text, unitChoices(Object.keys(LENGTH_UNITS)));
 
 // The readings are shown without a thousands mark, and with too few decimals to be taken for one.
 function askForMark(number) {
@@ -129,15 +124,27 @@ export function cellReader(findMark, choices) {
     return { sides, notUsed: size.notUsed };
   }
 
+  // One note may have "2.50 x 0.60" above "80 x 28". What points to another unit than the answer is asked, once for its kind.
+  function inOtherUnit(likelier, tokens, readIn) {
+    const key = `unit ${answers.unit} ${likelier}`;
+    return answers[key]
+      ? readIn(answers[key])
+      : ask("otherUnit", key, textOf(tokens), unitChoices([likelier, answers.unit]));
+  }
+
   function asSize(tokens, { unit, order }) {
-    const given = unit in LENGTH_UNITS ? unit : answers.unit;
+    const isOwn = unit in LENGTH_UNITS;
+    const given = isOwn ? unit : answers.unit;
     const size = readLabelIn(tokens, {
       unit: given ?? "cm",
-      isUnitSure: true,
+      isUnitSure: isOwn || !given,
       order,
       decimalMark: mark || ".",
     });
-    if (!given && (size.readings?.[0] ?? size).isUnitAssumed) return askForUnit(textOf(tokens));
+    const [first, last] = size.readings ? [size.readings[0], size.readings.at(-1)] : [size, size];
+    if (!given && first.isUnitAssumed) return askForUnit(textOf(tokens));
+    if (given && !isOwn && last.isUnitAssumed && first.unit !== last.unit)
+      return inOtherUnit(first.unit, tokens, (own) => asSize(tokens, { unit: own, order }));
     return chosen(size, tokens, asSides);
   }
 
@@ -160,8 +167,12 @@ export function cellReader(findMark, choices) {
     // A length may stand in a column of sizes, as "27 cm" under "Size".
     if (read.problem === "lengthOnSize" && unit === "size" && read.readings.length === 1)
       return read.readings[0];
-    const likelier =
-      context.isBorrowed && !read.problem && !hasUnit && likelierUnit(sumAt(tokens, 0), unit);
+    const isLent = (context.isBorrowed || !context.unit) && !read.problem && !hasUnit;
+    const likelier = isLent && likelierUnit(sumAt(tokens, 0), unit);
+    if (likelier && !context.unit)
+      return inOtherUnit(likelier, tokens, (own) =>
+        asNumber(tokens, { ...context, unit: own, isBorrowed: false }),
+      );
     if (likelier) return chosen({ readings: [{ ...read, unit: likelier }, read] }, tokens, asCell);
     if (isRead(read))
       return unit || hasUnit ? chosen(read, tokens, asCell) : askForUnit(textOf(tokens));

@@ -4,10 +4,9 @@ import { AXES } from "@/constants/marks";
 import { IMPERIAL_UNITS } from "@/constants/units";
 import { isBareDigit, standsAlone } from "@/rules/labels/sideNames";
 import { roughly } from "@/rules/labels/spans";
-import { looksLikeMetres } from "@/rules/reading/terms";
+import { looksLikeMetres, MOST_METRES } from "@/rules/reading/terms";
 import { isUnknown } from "@/rules/reading/tokens";
 
-const MOST_METRES = 20;
 const MOST_CENTIMETRES = 500;
 const FEWEST_MILLIMETRES = 300;
 

@@ -1,7 +1,7 @@
 // What the words around a label's numbers say: which side each is, and which belong together.
 import { isAmong, isUnknown } from "@/rules/reading/tokens";
 
-const FILLERS = ["about", "most", "of"];
+const FILLERS = ["about", "extent", "most", "of"];
 // A qualified name, such as "height to the top of the hinge", is no longer than this.
 const LONGEST_NAME = 9;
 

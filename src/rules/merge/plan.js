@@ -1,5 +1,6 @@
 // What merging a file with the phone's data would do. It is worked out whole, and shown, before anything is written.
 import isEqual from "fast-deep-equal";
+import { nameKey } from "@/rules/groups/names";
 import { idsOf, withoutLooseWays } from "@/rules/item/shape";
 import { mergedCategories } from "@/rules/merge/categories";
 import { mergedItem } from "@/rules/merge/item";
@@ -16,6 +17,7 @@ import { idFrom } from "@/rules/merge/state";
  *   `deleted` was deleted there, and what is `full` stays as it is since nothing more fits.
  * @property {object} item As it will be, or as it was if it is deleted.
  * @property {object} [before]
+ * @property {boolean} [hasNamesake] It is new, and another item here has its name and group.
  * @property {object} [leftOut] As `mergedItem` gives it.
  */
 
@@ -77,11 +79,18 @@ export function planMerge(here, there) {
   const willBeThere = (id) => ours.has(id) || (theirIds.has(id) && !deletedHere.has(id));
 
   const [changes, waiting] = [[], []];
+  let names;
+  // Both people may have measured the same alcove. One that the file has too is known to be another.
+  const hasNamesake = (item) =>
+    (names ??= new Set(here.items.filter(({ id }) => !theirIds.has(id)).map(nameKey))).has(
+      nameKey(item),
+    );
   for (const given of theirs) {
     const [before, other] = [ours.get(given.id), withOwnRowIds(recategorised(given), owners)];
-    if (!before)
-      changes.push({ kind: deletedHere.has(given.id) ? "returning" : "added", item: other });
-    else if (!isEqual(before, other)) {
+    if (!before) {
+      const kind = deletedHere.has(given.id) ? "returning" : "added";
+      changes.push({ kind, item: other, hasNamesake: hasNamesake(other) });
+    } else if (!isEqual(before, other)) {
       const change = { kind: "changed", before, ...mergedItem(before, other) };
       if (!isEqual(withoutLooseWays(change.item, willBeThere), before)) changes.push(change);
       else if (hasLeftOut(change.leftOut)) changes.push({ ...change, kind: "full" });

@@ -210,3 +210,6 @@ export const combinations = (lists) =>
 
 /** A number such as 1.80 on a centimetre row is likelier metres, as a laser shows them. */
 export const looksLikeMetres = ({ digits, unit }) => !unit && /^[0-4][.,]\d{2,3}$/.test(digits);
+
+/** A number above this that would be taken as metres is likelier centimetres. */
+export const MOST_METRES = 20;

@@ -27,10 +27,13 @@ for (const [side, forms] of Object.entries(SIDE_WORDS)) {
   for (const [form, words] of Object.entries(forms)) learn(words, "side", side, form);
 }
 
-// Japanese has no spaces, so its words are looked for by name, the longest first.
+// Japanese has no spaces, so its words are looked for by name, the longest first. A side's name in hiragana
+// ends other words too: 傘たて is an umbrella stand.
+const endsOtherWords = (word) => KNOWN.get(word).type === "side" && /^[\u3040-\u309f]+$/.test(word);
 const UNSPACED = [...KNOWN.keys()]
   .filter((word) => /^[\u3040-\uffff]{2,}$/.test(word))
-  .sort((a, b) => b.length - a.length);
+  .sort((a, b) => b.length - a.length)
+  .map((word) => (endsOtherWords(word) ? `(?<![\\u3040-\\u9fff])${word}` : word));
 const PIECE = new RegExp(
   `\\d+(?:[.,٫٬]\\d+)*|[a-zA-ZÀ-ÖØ-öø-ɏ\\u0300-ӿ]+|[^\\S\\n\\t]+|''|[⁰¹²³⁴-⁹]+/[₀-₉]+|${UNSPACED.join("|")}|[^]`,
   "g",

@@ -1,6 +1,6 @@
 import { LIMITS } from "@/constants/limits";
 import { LENGTH_UNITS, SIZE_UNITS, TEXT_UNIT } from "@/constants/units";
-import { combinations, looksLikeMetres, readTerm, sumAt } from "@/rules/reading/terms";
+import { combinations, looksLikeMetres, MOST_METRES, readTerm, sumAt } from "@/rules/reading/terms";
 import { isAmong, isNumeric, textOf, tokensOf } from "@/rules/reading/tokens";
 import { totalIn } from "@/rules/units/lengths";
 
@@ -65,8 +65,11 @@ function readOnLengthRow(term, tokens, rowUnit, decimalMark) {
     readings.push({ value: textOf(tokens), unit: TEXT_UNIT });
   }
   const read = oneOf(readings);
-  const mayBeMetres = rowUnit === "cm" && !read.problem && looksLikeMetres(term);
-  return mayBeMetres ? { ...read, offer: { value: read.value, unit: "m" } } : read;
+  if (read.problem || term.unit) return read;
+  const likelier =
+    (rowUnit === "cm" && looksLikeMetres(term) && "m") ||
+    (rowUnit === "m" && read.value > MOST_METRES && "cm");
+  return likelier ? { ...read, offer: { value: read.value, unit: likelier } } : read;
 }
 
 // "EU 42" is "42 EU", and "5." is 5.

@@ -24,7 +24,8 @@ export const VOCABULARY = {
     worded: "plus add zzgl zuzuglich ajouter ajoutez prevoir mas anadir",
   },
   word: {
-    about: "ca approx about env environ aprox min total totale overall is 約 は",
+    about: "ca approx about env environ aprox is 約 は",
+    extent: "min total totale overall",
     most: "max 最大",
     of: "de of en",
     and: "and & und et y",
@@ -48,22 +49,22 @@ export const VOCABULARY = {
  */
 export const SIDE_WORDS = {
   width: {
-    noun: "width breite weite largeur larg ancho anchura 横幅 幅 巾 間口 横 ヨコ",
+    noun: "width breite weite largeur larg ancho anchura 横幅 幅 巾 間口 横 ヨコ よこ はば",
     adjective: "wide breit large",
     letter: "w b an",
   },
   depth: {
-    noun: "depth tiefe profondeur prof fondo profundidad profundo 奥行 奥行き 奥ゆき",
+    noun: "depth tiefe profondeur prof fondo profundidad profundo 奥行 奥行き 奥ゆき おくゆき",
     adjective: "deep tief profond",
     letter: "d t p f pr",
   },
   height: {
-    noun: "height hohe hoehe hauteur haut alto altura alt drop 高さ 全高 天井高 丈 高",
+    noun: "height hohe hoehe hauteur haut alto altura alt drop 高さ 全高 天井高 丈 高 たかさ",
     adjective: "high tall hoch",
     letter: "h ht al",
   },
   length: {
-    noun: "length lange laenge longueur largo longitud 長さ 全長 long",
+    noun: "length lange laenge longueur largo longitud 長さ 全長 ながさ long",
     adjective: "lang",
     letter: "l",
   },
@@ -72,7 +73,7 @@ export const SIDE_WORDS = {
     adjective: "round",
     letter: "ø ⌀ φ ∅",
   },
-  upright: { noun: "縦 タテ" },
+  upright: { noun: "縦 タテ たて" },
 };
 
 /** Units that are ordinary words too, as in "in white". */
