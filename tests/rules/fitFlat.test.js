@@ -80,6 +80,7 @@ test("another group's doorway that would stop it is named, until the way has one
 
 test.each([
   ["By the chimney\n97 at skirting", "97 at skirting"],
+  ["Painted in May. Only ca. 97 low down. Ask Sam", "Only ca. 97 low down"],
   ["only 0,97 m low down", "only 0,97 m low down"],
   ["101 at skirting", undefined],
   ["Socket at 30 cm, 2 shelves, paint 99 €", undefined],

@@ -21,9 +21,9 @@ const narrows = (term, { limit, length }) =>
     return noted && noted < length && noted * 4n >= limit.whole * 3n;
   });
 
-/** The first line of some notes with a length that is near one of the compared `sides`' limits, and too small for the product. */
+/** The first line or sentence of some notes with a length that is near one of the compared `sides`' limits, and too small for the product. */
 export const narrowerLineIn = (notes, sides) =>
   notes
-    ?.split("\n")
+    ?.split(/\n|。|\. (?=\p{Lu})/u)
     .find((line) => termsIn(line).some((term) => sides.some((side) => narrows(term, side))))
     ?.trim();
