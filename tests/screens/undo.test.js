@@ -79,10 +79,10 @@ test("Undo asks with both counts, and can itself be taken back", async () => {
   const app = await afterAWrongRestore();
   const restored = storedData();
   await app.tap("Undo restore");
-  expect([
-    app.shows(/^It holds 3 items/),
-    app.shows(/^The 5 items on this phone are kept/),
-  ]).toEqual([true, true]);
+  expect([app.shows(/^It holds 3 items/), app.shows(/^The 5 items now in your list/)]).toEqual([
+    true,
+    true,
+  ]);
   await app.tap("Cancel");
   expect(storedData()).toEqual(restored);
   for (const expected of [own, restored]) {

@@ -6,11 +6,12 @@ import { foldText } from "@/rules/search/results";
 
 /**
  * An item's text, folded once so that a key folds nothing but the query.
- * @typedef {{ raw: string, words: string, numbers?: object[] }} Searchable
+ * @typedef {{ raw: string, words: string, letters: string, numbers?: object[] }} Searchable
  * @typedef {{ isNumber?: boolean, isIn: (text: Searchable) => boolean }} Wanted One word or number.
  */
 
-const BREAKS = /[ -/:-@[-`{-~¡-¿×\u2010-\u205e\u3001-\u3003\u3008-\u301f・،؛؟]+/g;
+const MARKS = "!-/:-@[-`{-~¡-¿×\u2010-\u205e\u3001-\u3003\u3008-\u301f・،؛؟";
+const BREAKS = new RegExp(` ?[${MARKS}][ ${MARKS}]*`, "g");
 const UMLAUTS = /[äöü]|[aou]\u0308/gi;
 const FIELD_END = "\x1e";
 const FORGIVEN_FROM = 5;
@@ -21,11 +22,8 @@ const wordsOf = (text) => foldText(text).replace(BREAKS, " ");
 export function searchable(raw) {
   const spelledOut = raw.replace(UMLAUTS, "$&e");
   const both = spelledOut === raw ? raw : `${raw}\n${spelledOut}`;
-  return {
-    raw,
-    words: ` ${wordsOf(both.replaceAll("\n", ` ${FIELD_END} `))} `,
-    numbers: undefined,
-  };
+  const words = ` ${wordsOf(both.replaceAll("\n", ` ${FIELD_END} `))} `;
+  return { raw, words, letters: words.replaceAll(" ", ""), numbers: undefined };
 }
 
 /** The numbers among tokens as the editor reads them, each with its `values` and its place. 110/116 is one. */
@@ -55,7 +53,8 @@ function wantNumber({ values, unit }, firstToken) {
   const hints = [...values, firstToken.text].map((value) =>
     /^\d*/.exec(value)[0].replace(/^0/, ""),
   );
-  const mayHold = new RegExp(`${hints.join("|")}|[０-９٠-٩۰-۹]`);
+  const whole = (digits) => digits && `${digits}(?!\\d)(?<!(?:[1-9]|\\d[.,])${digits})`;
+  const mayHold = new RegExp(`${[...new Set(hints)].map(whole).join("|")}|[０-９٠-٩۰-۹]`);
   const isSame = (other) =>
     (!unit || !other.unit || unit === other.unit) &&
     other.values.some((value) => values.includes(value));
@@ -68,8 +67,12 @@ function wantNumber({ values, unit }, firstToken) {
 
 // Anywhere in a word, or from the start of one into the next: "tshirt", but not "tap" in "flat apron".
 function wantWord(word) {
-  const pattern = new RegExp(`${word}| ${[...word].join(" ?")}`);
-  return { isIn: ({ words }) => pattern.test(words) };
+  const pattern = new RegExp(` ${[...word].join(" ?")}`);
+  // A phone interprets patterns, so they only settle what `includes` leaves open.
+  return {
+    isIn: ({ words, letters }) =>
+      letters.includes(word) && (words.includes(word) || pattern.test(words)),
+  };
 }
 
 // One wrong letter leaves one half of the word as it is.

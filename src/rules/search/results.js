@@ -23,9 +23,12 @@ const foldFully = (text) =>
     .replace(KATAKANA, toHiragana)
     .replace(/''/g, '"');
 
+// All white space but a single space, which is most of it and needs no replacing.
+const SPACING = /\s\s+|[^\S ]/g;
+
 /** Text without case, accents, width, quote style or kana type. Plain ASCII skips `normalize`. */
 export const foldText = (text) =>
-  (PLAIN.test(text) ? text.toLowerCase() : foldFully(text)).replace(/\s+/g, " ").trim();
+  (PLAIN.test(text) ? text.toLowerCase() : foldFully(text)).replace(SPACING, " ").trim();
 
 /** The entries whose name or category holds the query, in the order given. */
 export function findEntries(entries, query, categories) {

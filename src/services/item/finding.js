@@ -6,28 +6,17 @@ import { idsOf } from "@/rules/item/shape";
 import { searchable } from "@/rules/search/query";
 import { forEachPage } from "@/services/item/paging";
 
-// Between pages, so that typing never waits long.
-const giveWay = (done) => done > 0 && new Promise((resolve) => setTimeout(resolve));
-
 /** Calls `take(item, entry)` for each entry. */
 export const readWholeItems = (entries, take) =>
-  forEachPage(
-    entries,
-    async (page) => {
-      const entryOf = new Map(page.map((entry) => [entry.id, entry]));
-      for (const item of await withDatabase((db) => selectItemsById(db, idsOf(page))))
-        take(item, entryOf.get(item.id));
-    },
-    giveWay,
-  );
+  forEachPage(entries, async (page) => {
+    const entryOf = new Map(page.map((entry) => [entry.id, entry]));
+    for (const item of await withDatabase((db) => selectItemsById(db, idsOf(page))))
+      take(item, entryOf.get(item.id));
+  });
 
 /** Calls `take(searchable, entry)` for each entry. */
 export const readTexts = (entries, take) =>
-  forEachPage(
-    entries,
-    async (page) => {
-      const texts = await withDatabase((db) => selectTexts(db, idsOf(page)));
-      for (const entry of page) take(searchable(texts[entry.id] ?? ""), entry);
-    },
-    giveWay,
-  );
+  forEachPage(entries, async (page) => {
+    const texts = await withDatabase((db) => selectTexts(db, idsOf(page)));
+    for (const entry of page) take(searchable(texts[entry.id] ?? ""), entry);
+  });

@@ -46,25 +46,33 @@ async function layOut(items, photoCount, view, job) {
   const paper = paperOf(phoneRegion());
   const photosOf = new Map(items.map((item) => [item, []]));
   const shown = { view, decimalMark: DECIMAL_MARK };
-  const page = () =>
+  const pageOf = (drawn) =>
     pdfPage(
-      items.map((item) => pdfSection(item, photosOf.get(item), shown)),
+      items.map((item) => pdfSection(item, photosOf.get(item).map(drawn), shown)),
       paper,
       nowAsText(),
     );
+  // Counted without the pictures, which would be copied once more.
+  const textBytes = () =>
+    bytesOf(pageOf((photo) => ({ ...photo, picture: { ...photo.picture, base64: "" } })));
 
-  let room = photoCount > 0 ? (MOST_BYTES - bytesOf(page())) * PICTURES_SHARE : 0;
-  let [done, missingPhotos] = [0, 0];
+  const room = (MOST_BYTES - textBytes()) * PICTURES_SHARE;
+  let [done, used, missingPhotos] = [0, 0, 0];
   for (const item of items) {
     for (const { file, arrows } of item.photos) {
       await passCheckpoint(job, "shrinking", done / photoCount);
-      const picture = await pictureOf(file, room / (photoCount - done++), sideFor(photoCount));
-      room -= picture?.base64.length ?? 0;
+      const picture = await pictureOf(
+        file,
+        (room - used) / (photoCount - done++),
+        sideFor(photoCount),
+      );
+      used += picture?.base64.length ?? 0;
       if (picture) photosOf.get(item).push({ picture, arrows });
       else missingPhotos++;
     }
   }
-  return { page: page(), paper, missingPhotos };
+  if (textBytes() + used > MOST_BYTES) throw overLimit("pdfTooLarge");
+  return { page: pageOf((photo) => photo), paper, missingPhotos };
 }
 
 /** `view` is one of the VIEWS. Gives `{ missingPhotos }`, the count of those left out. */
@@ -75,7 +83,6 @@ export async function sendAsPdf(ids, view, job = {}) {
   const photoCount = items.reduce((sum, { photos }) => sum + photos.length, 0);
   if (photoCount > TRANSFER_LIMITS.pdfPhotos) throw overLimit("pdfTooManyPhotos");
   const { page, paper, missingPhotos } = await layOut(underHeadings(items), photoCount, view, job);
-  if (bytesOf(page) > MOST_BYTES) throw overLimit("pdfTooLarge");
   await passCheckpoint(job, "printing", 1);
   await sendFile("pdf", job, (name) => printPage(page, paper, name, job.signal));
   return { missingPhotos };
