@@ -8,13 +8,13 @@ import { useItemStore } from "@/stores/useItemStore";
 import { useTextStore } from "@/stores/useTextStore";
 
 // In the place of useDeferredValue, which LongList does not survive.
-function useFrameLate(value) {
-  const [late, setLate] = useState(value);
+function useIsFirstFrameOf(value, mayWait) {
+  const [drawn, setDrawn] = useState(value);
   useEffect(() => {
-    const frame = requestAnimationFrame(() => setLate(value));
-    return () => cancelAnimationFrame(frame);
-  }, [value]);
-  return late;
+    const frame = mayWait && requestAnimationFrame(() => setDrawn(value));
+    return () => frame && cancelAnimationFrame(frame);
+  }, [value, mayWait]);
+  return mayWait && drawn !== value;
 }
 
 /** The `entries` that match besides `results`, and `lineOf(entry)`. `isPending` until every entry's text is read. */
@@ -22,7 +22,7 @@ export function useMoreMatches(entries, query, results) {
   const categories = useItemStore((state) => state.categories);
   const isSearching = query !== "";
   // Under a screenful of results they are out of sight, so the key does not wait for them.
-  const isBehind = useFrameLate(query) !== query && results.length >= TOP_ENTRIES;
+  const isBehind = useIsFirstFrameOf(query, isSearching && results.length >= TOP_ENTRIES);
   const { read, hasFailed } = useTextStore();
 
   useEffect(() => {
