@@ -16,25 +16,27 @@ import { digestsOf } from "@/services/photo/digests";
 import { holdPhotos } from "@/services/photo/files";
 import { countOfWrites } from "@/services/writeGate";
 
-async function loadHere(job) {
-  const here = await withDatabase(async (db) => ({
+const loadHere = () =>
+  withDatabase(async (db) => ({
     items: await selectItems(db, "true"),
     categories: await selectCustomCategories(db),
     deletedIds: await selectDeletedIds(db),
   }));
+
+/** Gives each photo here its digest, and gives their files by it. */
+async function filesByDigest(here, job) {
   const digests = await digestsOf(here.items.flatMap(filesOf), (done) =>
     passCheckpoint(job, "comparing", done),
   );
   for (const { photos } of here.items)
     for (const photo of photos) photo.digest = digests.get(photo.file);
-  return { here, digests };
+  return new Map([...digests].map(([file, digest]) => [digest, file]));
 }
 
-function photoKeeper(digests, hold) {
-  const files = new Map([...digests].map(([file, digest]) => [digest, file]));
+function photoKeeper(knownFiles, hold) {
   const met = new Set();
   return async (base64, itemId) => {
-    const digest = await digestOf(base64);
+    const [files, digest] = [await knownFiles(), await digestOf(base64)];
     // Items may share a file, but one item's photos are told apart by theirs.
     const isTwin = met.size === met.add(`${itemId} ${digest}`).size;
     if (isTwin) return { digest, file: await hold.write(base64) };
@@ -52,11 +54,17 @@ export function prepareMerge(file, job = {}) {
   async function prepare() {
     const [keeping, writes] = [await foreseeKeeping(), countOfWrites()];
     if (keeping.isDamaged) throw new AppFailure("databaseDamaged");
-    const { here, digests } = await loadHere(job);
-    const keepPhoto = photoKeeper(digests, hold);
+    // SQLite has its own thread, so it reads the phone's items while the file is checked.
+    const loading = loadHere();
+    loading.catch(() => {});
+    let files;
+    const knownFiles = () => (files ??= loading.then((here) => filesByDigest(here, job)));
+    const keepPhoto = photoKeeper(knownFiles, hold);
     const { rows, ...summary } = await readAsStep(job, "checking", file.open, (next) =>
       readForRestore(next, keepPhoto),
     );
+    await knownFiles();
+    const here = await loading;
     const plan = planMerge(here, { ...rows, items: itemsOfRows(rows) });
     const categories = indexCategories([
       ...rows.categories,
