@@ -17,9 +17,10 @@ import { isAmong, isNumeric, tokensOf } from "@/rules/reading/tokens";
  */
 
 const BULLET = /^(?:(?:[-*•◦▪–—☐☑✓]|#+|\d{1,4}[.)])\s+(?:\[[ x]\]\s+)?|[・•])/i;
-// Around a heading: "**Kitchen**", "== Kitchen ==", "■寝室" and "【リビング】".
+// Around a heading: "**Kitchen**", "== Kitchen ==", "■寝室" and "【リビング】". Each run of marks or spaces is
+// taken whole, or a long one would be tried at every length.
 const ORNAMENT =
-  /^(?:[■□◆◇●○▼▶★☆]+\s*(.+?)\s*[■□◆◇●○▼▶★☆]*|([*=_~-])\2*\s*(.+?)\s*\2+:?|[[<【＜〈《［]([^\]>】＞〉》］]+)[\]>】＞〉》］])$/;
+  /^(?:[■□◆◇●○▼▶★☆]+\s*(.+?)\s*[■□◆◇●○▼▶★☆]*|([*=_~-])\2*(?!\2)\s*(?!\s)(.+?)(?<!\s)\s*(?<!\2)\2+:?|[[<【＜〈《［]([^\]>】＞〉》］]+)[\]>】＞〉》］])$/;
 // As a messenger copies it: the time, and then who wrote.
 export const SENT_BY =
   /^(?:\[[\d/.,: ]+(?:[ap]m)?\]|[\d/.]{6,10},? \d\d?:\d\d(?:\s?[ap]m)? -) [^:]{1,40}: /i;
