@@ -1,10 +1,5 @@
-import {
-  asParameter,
-  columnsAsPairs,
-  rowsAsJson,
-  selectJson,
-  upsertRows,
-} from "@/repositories/rows";
+import isEqual from "fast-deep-equal";
+import { columnsAsPairs, rowsAsJson, selectJson, upsertRows } from "@/repositories/rows";
 import { columnsOf } from "@/repositories/tables";
 import { idsOf } from "@/rules/item/shape";
 import { ENTRY_FIELDS, madeSearchable, PREVIEW_ROWS } from "@/rules/list/entries";
@@ -84,9 +79,8 @@ export async function updateItems(db, changes) {
     changes.map(({ item }) => item),
   );
   for (const [table, partsOf] of Object.entries(PARTS)) {
-    const written = (item) => asParameter(table, partsOf(item));
     const changed = changes.flatMap(({ item, before }) =>
-      written(item) === written(before) ? [] : item,
+      isEqual(partsOf(item), partsOf(before)) ? [] : item,
     );
     if (changed.length === 0) continue;
     await db.runAsync(`DELETE FROM ${table} WHERE itemId IN (SELECT value FROM json_each(?))`, [

@@ -27,8 +27,11 @@ test("typing in one row of a 30-row item re-renders that row only", async () => 
   expect(rendered()).toEqual([]);
 });
 
-test("on Detail, all 30 rows arrive, and a save re-renders the one that changed", async () => {
-  await seedPhone(seededBackup(1, 1, 30));
+test("on Detail, all 30 rows arrive with their past, and a save re-renders the one that changed", async () => {
+  const backup = seededBackup(1, 1, 30);
+  for (const row of backup.measurements)
+    row.earlier = [{ value: 1, unit: row.unit, measuredAt: "2023-01-01T00:00:00.000Z" }];
+  await seedPhone(backup);
   const app = await launch();
   await app.open(app.names()[0]);
   expect(app.textsOf("measurement-row")).toHaveLength(30);
@@ -54,4 +57,15 @@ test("in the list, a save re-renders its own row, and a keystroke that keeps all
   rendered = watchRenders(app, "item-row");
   await app.search("item");
   expect([app.shows("8 results"), rendered()]).toEqual([true, []]);
+});
+
+test("choosing a group re-renders only the chips that change", async () => {
+  const backup = seededBackup(5, 1);
+  backup.items.forEach((item, at) => (item.group = `Room ${at + 1}`));
+  await seedPhone({ ...backup, version: 3 });
+  const app = await launch();
+  await app.tap("Room 2");
+  const rendered = watchRenders(app, "group-chip");
+  await app.tap("Room 4");
+  expect(rendered()).toEqual([2, 4]);
 });

@@ -29,7 +29,7 @@ export function showCover(editor, cover) {
   editor.setState({ cover });
 }
 
-export async function mayLeaveEditor(editor) {
+async function askToLeave(editor) {
   if (editor.getState().cover) {
     showCover(editor, null);
     return false;
@@ -37,3 +37,6 @@ export async function mayLeaveEditor(editor) {
   if (isDraftOpen(editor.getState()) && (await askToDiscard())) discardEdit(editor);
   return editor.getState().phase === "closed";
 }
+
+export const mayLeaveEditor = (editor) =>
+  editor.getState().phase === "closed" || askToLeave(editor);

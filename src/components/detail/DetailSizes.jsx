@@ -6,8 +6,7 @@ import { MeasurementRow } from "@/components/detail/MeasurementRow";
 import { DetailPhotos } from "@/components/photo/DetailPhotos";
 import { SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
-import { DECIMAL_MARK } from "@/device/locale";
-import { isOutgrown, rowNote } from "@/rules/history/rowNote";
+import { isOutgrown } from "@/rules/history/rowNote";
 import { photoShowing } from "@/rules/photo/marks";
 import { useCategoryById } from "@/stores/useItemStore";
 import { useView } from "@/stores/useViewStore";
@@ -22,11 +21,7 @@ export function DetailSizes({ item }) {
     [],
   );
   const numbered = item.photos.filter(({ file }) => numberedFiles[file]);
-  const shown = {
-    showsAge: isOutgrown(useCategoryById(item.categoryId)),
-    view,
-    decimalMark: DECIMAL_MARK,
-  };
+  const showsAge = isOutgrown(useCategoryById(item.categoryId));
   const hasArrows = item.photos.some(({ arrows }) => arrows.length > 0);
   const rows = item.measurements.map((row, at) => (
     <MeasurementRow
@@ -38,7 +33,7 @@ export function DetailSizes({ item }) {
       unit={row.unit}
       axis={row.axis}
       itemId={item.id}
-      note={rowNote(row, row.measuredAt ?? item.updatedAt, shown)}
+      past={{ was: row.earlier?.[0], measuredAt: showsAge && (row.measuredAt ?? item.updatedAt) }}
       arrowNumber={photoShowing(numbered, row.id) >= 0 ? at + 1 : null}
       photoIndex={photoShowing(item.photos, row.id)}
     />

@@ -1,4 +1,5 @@
 import { useNavigation } from "@react-navigation/native";
+import isEqual from "fast-deep-equal";
 import { memo } from "react";
 import { StyleSheet, View } from "react-native";
 import { openValues } from "@/actions/history";
@@ -11,6 +12,7 @@ import { SIZE, SPACE } from "@/constants/sizes";
 import { t } from "@/constants/strings";
 import { DECIMAL_MARK } from "@/device/locale";
 import { usePalette } from "@/hooks/theme/usePalette";
+import { rowNote } from "@/rules/history/rowNote";
 import { showMeasurement } from "@/rules/units/conversion";
 import { unbroken } from "@/rules/units/numbers";
 
@@ -39,13 +41,14 @@ function ArrowButton({ itemId, row, photoIndex, arrowNumber }) {
 export const MeasurementRow = memo(function MeasurementRow({
   itemId,
   view,
-  note,
+  past,
   hasArrows,
   photoIndex,
   arrowNumber,
   ...row
 }) {
   const { number, unit, tape } = showMeasurement(row, view, DECIMAL_MARK);
+  const note = rowNote(row, past, view, DECIMAL_MARK);
   const borderColor = usePalette().divider;
   const reading = (
     <Tappable
@@ -81,7 +84,7 @@ export const MeasurementRow = memo(function MeasurementRow({
       {reading}
     </View>
   );
-});
+}, isEqual);
 
 const styles = StyleSheet.create({
   // A long label pushes the value onto a line of its own, so that it is never squeezed.

@@ -10,28 +10,53 @@ import { t } from "@/constants/strings";
 // The others are in a sheet, which is quicker to look through than a long row.
 const MOST_CHIPS = 16;
 
+// A tap draws only the two chips that it changes.
+const GroupChip = memo(function GroupChip({ group, isChosen, onTap, onPlaced, onMenu }) {
+  return (
+    <Chip
+      testID="group-chip"
+      label={group.name}
+      isChosen={isChosen}
+      onLayout={({ nativeEvent }) => onPlaced(group.id, nativeEvent.layout.x, isChosen)}
+      onPress={() => onTap(isChosen ? null : group.id)}
+      onLongPress={onMenu && (() => onMenu(group))}
+    />
+  );
+});
+
 /** Filters by group: `onChoose(id)`, with null for all. With `onMenu(group)`, a group can be changed here. */
 export const GroupChips = memo(function GroupChips({ groups, chosenId, onChoose, onMenu }) {
   const row = useRef(null);
   const chipStarts = useRef(new Map()).current;
   const chosen = groups.find(({ id }) => id === chosenId);
-  const reveal = useCallback(() => {
-    const x = Math.max((chipStarts.get(chosenId) ?? 0) - SIZE.touch * 2, 0);
-    row.current?.scrollTo({ x, animated: false });
-  }, [chipStarts, chosenId]);
-  // A chip that was tapped stays under the finger. One that was chosen elsewhere is brought into view.
   const tappedId = useRef(null);
+  // A chip that was tapped stays under the finger. One that was chosen elsewhere is brought into view.
+  const reveal = useCallback(
+    (id) => {
+      if (id === tappedId.current) return;
+      tappedId.current = null;
+      const x = Math.max((chipStarts.get(id) ?? 0) - SIZE.touch * 2, 0);
+      row.current?.scrollTo({ x, animated: false });
+    },
+    [chipStarts],
+  );
   useEffect(() => {
-    if (chosenId && chosenId !== tappedId.current) reveal();
+    if (chosenId) reveal(chosenId);
   }, [chosenId, reveal]);
-  function tap(id) {
-    tappedId.current = id;
-    onChoose(id === chosenId ? null : id);
-  }
-  function noteStart(id, x) {
-    chipStarts.set(id, x);
-    if (id === chosenId && id !== tappedId.current) reveal();
-  }
+  const onTap = useCallback(
+    (id) => {
+      tappedId.current = id;
+      onChoose(id);
+    },
+    [onChoose],
+  );
+  const onPlaced = useCallback(
+    (id, x, isChosen) => {
+      chipStarts.set(id, x);
+      if (isChosen) reveal(id);
+    },
+    [chipStarts, reveal],
+  );
   if (groups.length === 0) return null;
   return (
     <View style={styles.line}>
@@ -42,18 +67,14 @@ export const GroupChips = memo(function GroupChips({ groups, chosenId, onChoose,
         inset={SPACE.list}
         style={styles.chips}
       >
-        <Chip label={t("groups.all")} isChosen={!chosen} onPress={() => tap(null)} />
+        <Chip label={t("groups.all")} isChosen={!chosen} onPress={() => onTap(null)} />
         {groups
           .filter((group, at) => at < MOST_CHIPS || group === chosen)
           .map((group) => (
-            <Chip
+            <GroupChip
               key={group.id}
-              testID="group-chip"
-              label={group.name}
               isChosen={group === chosen}
-              onLayout={({ nativeEvent }) => noteStart(group.id, nativeEvent.layout.x)}
-              onPress={() => tap(group.id)}
-              onLongPress={onMenu && (() => onMenu(group))}
+              {...{ group, onTap, onPlaced, onMenu }}
             />
           ))}
       </ChipRow>

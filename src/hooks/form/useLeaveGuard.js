@@ -4,6 +4,8 @@ import { useNavigation, usePreventRemove } from "@react-navigation/native";
 export function useLeaveGuard(isGuarded, mayLeave) {
   const navigation = useNavigation();
   usePreventRemove(isGuarded, async ({ data }) => {
-    if (await mayLeave()) navigation.dispatch(data.action);
+    const answer = mayLeave();
+    // Without a wait if it can be, or a save's result is first drawn and spoken on the screen that is leaving.
+    if (answer === true || (await answer)) navigation.dispatch(data.action);
   });
 }

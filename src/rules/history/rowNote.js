@@ -9,15 +9,14 @@ const OLD_AFTER_MONTHS = 6;
 export const isOutgrown = ({ id, kind }) =>
   id === "clothing" || id === "shoes" || kind === "person";
 
-/** The quiet line under a row on Detail: how old its value is, where that `showsAge`, and what it was. Or null. */
-export function rowNote(row, measuredAt, { showsAge, view, decimalMark }) {
-  const isOld = showsAge && dayjs(measuredAt).add(OLD_AFTER_MONTHS, "month").isBefore(dayjs());
+/** The quiet line under a row on Detail: what it `was`, and its age if it has a `measuredAt` that is old. Or null. */
+export function rowNote(row, { measuredAt, was }, view, decimalMark) {
+  const isOld = measuredAt && dayjs(measuredAt).add(OLD_AFTER_MONTHS, "month").isBefore(dayjs());
   const lines = isOld ? [t("history.measured", { age: showAge(measuredAt) })] : [];
-  if (row.earlier) {
-    const [last] = row.earlier;
-    const [now, was] = [row, last].map((each) => showMeasurement(each, view, decimalMark));
-    const value = was.unit === now.unit ? was.number : measurementText(last, view, decimalMark);
-    lines.push(t("history.was", { value, age: showAge(last.measuredAt) }));
+  if (was) {
+    const [now, then] = [row, was].map((each) => showMeasurement(each, view, decimalMark));
+    const value = then.unit === now.unit ? then.number : measurementText(was, view, decimalMark);
+    lines.push(t("history.was", { value, age: showAge(was.measuredAt) }));
   }
   return lines.join("\n") || null;
 }

@@ -7,6 +7,7 @@ import { dateAfter, dateIn, idOfText, joined, sinceOf, stateOf } from "@/rules/m
 
 /** An item's fields that are each taken whole from one side. */
 export const WHOLE_FIELDS = ["name", "categoryId", "group", "fitAs", "keepFree", "wayIn", "place"];
+const ROW_FIELDS = ["label", "value", "unit", "axis"];
 
 export const arrowsFor = ({ arrows }, id) =>
   arrows.filter(({ measurementId }) => measurementId === id);
@@ -31,6 +32,10 @@ const newRow = ({ id, label, value, unit, axis }, measuredAt) => ({
 function stampedRow(row, item, before, now) {
   const old = before.measurements.find(({ id }) => id === row.id);
   if (!old) return newRow(row, now);
+  const isUntouched =
+    item.fitAs === before.fitAs && ROW_FIELDS.every((key) => row[key] === old[key]);
+  // One without a date has its item's, which is about to change.
+  if (isUntouched && old.measuredAt) return old;
   const dates = { ...old.mergeState?.dates };
   if (row.label !== old.label) dates.label = dateAfter(now, versionOf(old, before));
   if (row.axis !== old.axis || item.fitAs !== before.fitAs) dates.axis = dateAfter(now, dates.axis);

@@ -33,11 +33,9 @@ function checked(content) {
 }
 
 /** The items with each group spelled as the others spell it, and with no way in through a door that is gone. */
-export async function fittedIn(db, items) {
+export async function fittedIn(db, items, hasNewGroups = items.some(({ group }) => group)) {
   const ids = idsOf(items);
-  const spelled = spellingAmong(
-    items.some(({ group }) => group) ? await selectGroupsBesides(db, ids) : [],
-  );
+  const spelled = spellingAmong(hasNewGroups ? await selectGroupsBesides(db, ids) : []);
   const doorways = items.flatMap(({ wayIn }) => Object.keys(wayIn ?? {}));
   const there = new Set(doorways.length > 0 ? ids.concat(await selectIdsAmong(db, doorways)) : []);
   return items.map((item) =>
@@ -79,6 +77,7 @@ export async function changeItems(db, changes) {
   const contents = await fittedIn(
     db,
     changes.map(({ content }) => checked(content)),
+    changes.some(({ content, before }) => content.group && content.group !== before.group),
   );
   const pairs = [];
   for (const [at, { before }] of changes.entries())
