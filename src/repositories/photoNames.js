@@ -8,12 +8,8 @@ const NAMING_TABLES = ["photos", "kept_photos", "slots"];
 
 /** Those of the photo files that no item, draft, or data that is kept or set aside names. */
 export async function selectUnnamed(db, files) {
-  // A damaged page can read as fewer rows, with no error.
-  for (const table of NAMING_TABLES) {
-    if (!(await isSound(db, table))) throw new AppFailure("databaseDamaged");
-  }
   const drafted = filesOf(await draftSlot.read(db));
-  return selectJson(
+  const unnamed = await selectJson(
     db,
     `(SELECT json_group_array(value) FROM json_each(?) WHERE value NOT IN (
       SELECT file FROM photos NOT INDEXED
@@ -22,4 +18,9 @@ export async function selectUnnamed(db, files) {
     ))`,
     [JSON.stringify(files.filter((file) => !drafted.includes(file)))],
   );
+  // A damaged page can read as fewer rows, with no error.
+  for (const table of unnamed.length > 0 ? NAMING_TABLES : []) {
+    if (!(await isSound(db, table))) throw new AppFailure("databaseDamaged");
+  }
+  return unnamed;
 }

@@ -266,3 +266,11 @@ test("Save and add another keeps the scale and the length unit that were picked"
   await app.tap("Save and add another");
   expect(app.editorRows()).toEqual(["Length||mm", "Size||UK"]);
 });
+
+test("a screen reader hears each result once, though its bar follows to the next screen", async () => {
+  const app = await launch();
+  await app.addItem("Sofa");
+  await app.addItem("Desk");
+  const said = app.native.AccessibilityInfo.announceForAccessibility;
+  expect(said.mock.calls).toEqual([["Saved"], ["Saved"]]);
+});

@@ -111,3 +111,14 @@ test("once damage has shown, picking a backup sweeps nothing from the photos' fo
   await app.withPickedBackup(async (file) => (await file.open()).close());
   expect(phone.disk.list("photos")).toHaveLength(41);
 });
+
+test("an edit that keeps its photos ends without a check of whole tables", async () => {
+  const app = await prepare();
+  const hold = app.holdPhotos(app.photos.map(({ file }) => file));
+  phone.sqlLog.length = 0;
+  await app.saveItem(
+    contentOf(1, { measurements: [WIDTH, DEPTH], photos: app.photos, notes: "Oak" }),
+  );
+  await hold.release();
+  expect(phone.sqlLog.filter((sql) => /^PRAGMA|^COMMIT/.test(sql))).toEqual(["COMMIT"]);
+});

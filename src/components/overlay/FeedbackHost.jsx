@@ -4,6 +4,7 @@ import { SidesSheet } from "@/components/fit/SidesSheet";
 import { ValuesSheet } from "@/components/history/ValuesSheet";
 import { ChoiceSheet } from "@/components/overlay/ChoiceSheet";
 import { QuestionDialog } from "@/components/overlay/QuestionDialog";
+import { ResultVoice } from "@/components/overlay/ResultVoice";
 import { TapShield } from "@/components/overlay/TapShield";
 import { TextDialog } from "@/components/overlay/TextDialog";
 import { SIZE } from "@/constants/sizes";
@@ -52,6 +53,7 @@ export function FeedbackHost({ children }) {
         {children}
       </View>
       {overlay && <Overlay key={overlay.id} {...overlay} />}
+      <ResultVoice />
       <TapShield />
     </>
   );

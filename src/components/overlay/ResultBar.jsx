@@ -1,7 +1,6 @@
-import { Platform, StyleSheet } from "react-native";
+import { StyleSheet } from "react-native";
 import { Snackbar } from "react-native-paper";
 import { SIZE } from "@/constants/sizes";
-import { useAnnouncement } from "@/hooks/access/useAnnouncement";
 import { takeResultAction, useFeedbackStore } from "@/stores/useFeedbackStore";
 import { shielded } from "@/stores/useShieldStore";
 
@@ -9,8 +8,6 @@ import { shielded } from "@/stores/useShieldStore";
 const stayAsIs = () => {};
 
 function Result({ text, action, inset }) {
-  // Elsewhere the snackbar is a live region.
-  useAnnouncement(Platform.OS === "ios" && text);
   return (
     <Snackbar
       visible
