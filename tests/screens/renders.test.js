@@ -42,7 +42,7 @@ test("on Detail, all 30 rows arrive with their past, and a save re-renders the o
   expect(rendered()).toEqual([17]);
 });
 
-test("in the list, a save re-renders its own row, and a keystroke that keeps all rows none", async () => {
+test("in the list, a save re-renders its own row after Detail, and a keystroke that keeps all rows none", async () => {
   const backup = seededBackup(8, 1);
   backup.items.forEach((item, at) => (item.name = `Item ${at + 1}`));
   await seedPhone(backup, { settings: { sortKey: "name" } });
@@ -52,6 +52,8 @@ test("in the list, a save re-renders its own row, and a keystroke that keeps all
   let rendered = watchRenders(app, "item-row");
   await app.type("Value 1", "7");
   await app.tap("Save");
+  expect(rendered()).toEqual([]);
+  await app.wait(200);
   expect(rendered()).toEqual([4]);
   await app.tap("Back");
   rendered = watchRenders(app, "item-row");

@@ -1,9 +1,10 @@
 import { useMemo, useState } from "react";
+import { useListedEntries } from "@/hooks/list/useListedEntries";
 import { useMoreMatches } from "@/hooks/search/useMoreMatches";
 import { inGroup } from "@/rules/groups/names";
 import { withCategoryHeaders } from "@/rules/list/order";
 import { findEntries } from "@/rules/search/results";
-import { useItemStore, useWholeList } from "@/stores/useItemStore";
+import { useItemStore } from "@/stores/useItemStore";
 import { useSettingsStore } from "@/stores/useSettingsStore";
 
 /**
@@ -12,7 +13,7 @@ import { useSettingsStore } from "@/stores/useSettingsStore";
  * or a new sort `isWaiting` while the rest of the list is being read.
  */
 export function useItemList() {
-  const all = useWholeList();
+  const all = useListedEntries();
   const groupId = useItemStore((state) => state.groupId);
   const entries = useMemo(() => all && inGroup(all, groupId), [all, groupId]);
   const categories = useItemStore((state) => state.categories);
