@@ -1,3 +1,5 @@
+import { setLanguage } from "@/constants/strings";
+import { showAge } from "@/rules/history/age";
 import { toUtcText } from "@/rules/common/dates";
 import { metersBetween, placesAround, showDistance } from "@/rules/nearby/distance";
 import { premiumHolds } from "@/rules/premium/plan";
@@ -104,3 +106,14 @@ test.each([
   ["2024-02-30T09:30:00Z", null],
   ["02/05/2024", null],
 ])("the date %s is %s", (text, utc) => expect(toUtcText(text)).toBe(utc));
+
+test.each([
+  ["de", "vor 3 Tagen"],
+  ["es", "hace 3 días"],
+  ["fr", "il y a 3 jours"],
+  ["ja", "3日前"],
+  ["en", "3 days ago"],
+])("an age in %s reads %s", (language, age) => {
+  setLanguage(language);
+  expect(showAge(new Date(Date.now() - 3 * 86400000).toISOString())).toBe(age);
+});
