@@ -71,6 +71,9 @@ export async function insertItems(db, items) {
     await upsertRows(db, table, items.flatMap(partsOf));
 }
 
+// Only then can the old parts be written over: no two may share a position.
+const staysInPlace = (old, parts) => old.every(({ id }, at) => id && id === parts[at]?.id);
+
 /** Writes each `item`, and those of its parts that differ from what it had `before`. */
 export async function updateItems(db, changes) {
   await upsertRows(
@@ -79,14 +82,20 @@ export async function updateItems(db, changes) {
     changes.map(({ item }) => item),
   );
   for (const [table, partsOf] of Object.entries(PARTS)) {
-    const changed = changes.flatMap(({ item, before }) =>
-      isEqual(partsOf(item), partsOf(before)) ? [] : item,
+    const changed = changes
+      .map(({ item, before }) => ({ id: item.id, parts: partsOf(item), old: partsOf(before) }))
+      .filter(({ parts, old }) => !isEqual(parts, old));
+    const emptied = changed.filter(({ parts, old }) => !staysInPlace(old, parts));
+    if (emptied.length > 0) {
+      await db.runAsync(`DELETE FROM ${table} WHERE itemId IN (SELECT value FROM json_each(?))`, [
+        JSON.stringify(idsOf(emptied)),
+      ]);
+    }
+    await upsertRows(
+      db,
+      table,
+      changed.flatMap(({ parts }) => parts),
     );
-    if (changed.length === 0) continue;
-    await db.runAsync(`DELETE FROM ${table} WHERE itemId IN (SELECT value FROM json_each(?))`, [
-      JSON.stringify(idsOf(changed)),
-    ]);
-    await upsertRows(db, table, changed.flatMap(partsOf));
   }
 }
 
