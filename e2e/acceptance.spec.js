@@ -68,6 +68,8 @@ test("acceptance 7: the Name sort is A–Z and survives a restart", async ({ use
   for (const name of ["Box 10", "alcove", "Étagère", "box 2"]) await user.addItem(name);
   await user.choose("Sort", "Name");
   await expectNames(user, ["alcove", "box 2", "Box 10", "Étagère"]);
+  // The order is shown before it is stored, and no person restarts within those milliseconds.
+  await user.page.waitForFunction(() => localStorage.settings?.includes('"name"'));
   await user.page.reload();
   await expectNames(user, ["alcove", "box 2", "Box 10", "Étagère"]);
 });
