@@ -18,8 +18,9 @@ export async function selectUnnamed(db, files) {
     ))`,
     [JSON.stringify(files.filter((file) => !drafted.includes(file)))],
   );
+  if (unnamed.length === 0) return unnamed;
   // A damaged page can read as fewer rows, with no error.
-  for (const table of unnamed.length > 0 ? NAMING_TABLES : []) {
+  for (const table of NAMING_TABLES) {
     if (!(await isSound(db, table))) throw new AppFailure("databaseDamaged");
   }
   return unnamed;
